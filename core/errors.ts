@@ -15,6 +15,7 @@ export type ErrorCode =
   | 'port-in-use'
   | 'permission-denied'
   | 'newer-format'
+  | 'cancelled'
   | 'failed';
 
 export const NOT_ENOUGH_STORAGE = 'Not enough storage';

@@ -1,3 +1,5 @@
+import { sameCase } from './paths';
+
 export const NAME_TAKEN = 'An item with this name already exists';
 
 const MAX_NAME_BYTES = 255;
@@ -99,15 +101,25 @@ export function repairName(suggested: string): string | null {
 }
 
 /** The rule for " (2)", " (3)" and so on. It goes on from a suffix that the name already has. */
-export function numberingOf(
-  name: string,
-  isFolder: boolean,
-): { first: number; nameFor(number: number): string } {
+export function numberingOf(name: string, isFolder: boolean) {
   const { stem, extension } = isFolder ? { stem: name, extension: '' } : splitExtension(name);
   const suffix = SUFFIX.exec(stem);
   const base = suffix ? stem.slice(0, suffix.index) : stem;
   return {
     first: Math.max(2, Number(suffix?.[1] ?? 0) + 1),
-    nameFor: (number) => fitName(base, ` (${number})${extension}`),
+    nameFor: (number: number) => fitName(base, ` (${number})${extension}`),
   };
+}
+
+/** The name itself, then each of its numbered forms. */
+export function* numberedNames(name: string, isFolder: boolean): Generator<string, never> {
+  yield name;
+  const { first, nameFor } = numberingOf(name, isFolder);
+  for (let number = first; ; number += 1) yield nameFor(number);
+}
+
+export function isNumberedForm(other: string, name: string): boolean {
+  const { first, nameFor } = numberingOf(name, false);
+  const number = Number(/\((\d+)\)[^(]*$/.exec(other)?.[1]);
+  return number >= first && sameCase(nameFor(number), other);
 }

@@ -18,7 +18,7 @@ import { setModified, sweepProperties, updateProperties } from './operations/pro
 import { checksum, locate, open, stat } from './operations/read';
 import { receive } from './operations/receive';
 import { remove } from './operations/remove';
-import { checkUpload, upload } from './operations/upload';
+import { checkUpload, upload, uploadMany } from './operations/upload';
 import type { LibraryPorts, Parts } from './parts';
 import { isLasting } from './paths';
 import { PathTable } from './tables/pathTable';
@@ -128,11 +128,12 @@ export async function openLibrary(
     holdsSize: (size) => parts.duplicates.holdsSize(size),
     findHeld: (content, folder) => findHeld(parts, content, folder),
     createFolder: (path) => createFolder(parts, path),
-    ensureFolder: (path, base) => findOrCreateFolder(parts, path, base),
+    ensureFolder: (path, base, options) => findOrCreateFolder(parts, path, base, options),
     setModified: (path, modifiedMs) => setModified(parts, path, modifiedMs),
     checkUpload: (request) => checkUpload(parts, request),
     receive: (expectedSize) => receive(parts, expectedSize ?? 0),
     upload: (file, request) => upload(parts, file, request),
+    uploadMany: (uploads) => uploadMany(parts, uploads),
     capture: (file, request) => capture(parts, file, request),
     move: (from, to, options = {}) => move(parts, from, to, options),
     copy: (from, to, options = {}) => copy(parts, from, to, options),

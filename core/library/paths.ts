@@ -54,7 +54,7 @@ export function rebase(path: string, from: string, to: string): string {
 
 /** The path and each folder above it, the root aside, from the top down. */
 export function lineageOf(path: string): string[] {
-  const segments = segmentsOf(path);
+  const segments = stepsOf(path);
   return segments.map((_, depth) => ROOT + segments.slice(0, depth + 1).join('/'));
 }
 
@@ -66,7 +66,8 @@ export function isHidden(path: string): boolean {
 /** A well-formed path that is not hidden. */
 export const VISIBLE_PATH = /^\/$|^(\/[^./][^/]*)+$/;
 
-const SCRATCH = /\/\.|\.sb-|\/~[^/]*$|\.tmp$/i;
+// Hidden names, a Mac's safe-save folders, Office's "~$" files (a shared text may start so), temp files.
+const SCRATCH = /\/\.|\.sb-[0-9a-f]+(-\w+)?(\/|$)|\/~\$[^/]*(?<!\.txt)$|\.tmp$/i;
 
 /** Editors write such files on the way to a save, then rename or delete them. */
 export function isScratch(path: string): boolean {

@@ -3,7 +3,7 @@ import type { FileStat } from '../ports';
 import type { Alias } from './aliases/aliases';
 import type { SeenFolder } from './disk/disk';
 import type { Held } from './lock';
-import { numberingOf, storedNameProblem } from './names';
+import { numberedNames, storedNameProblem } from './names';
 import { childPath, isWithin, nameOf, parentOf, ROOT, segmentsOf } from './paths';
 import { CaseClash, notFound } from './refusals';
 
@@ -51,20 +51,16 @@ export async function freePath(
   name: string,
   { isFolder = false, alwaysSuffix = false } = {},
 ): Promise<string> {
-  const isFree = (place: Place) => !isTaken(place) && !place.obstacle;
-  const wanted = await lookUp(childPath(folder, name));
-  if (!wanted.folder) throw notFound(folder);
-  if (isFree(wanted) && !alwaysSuffix) return wanted.path;
-  const { names } = wanted.folder;
-  const { first, nameFor } = numberingOf(name, isFolder);
-  for (let number = names.lastSuffix.get(name) ?? first; ; number += 1) {
-    if (names.spellingOf(nameFor(number)) !== undefined) continue;
-    const place = await lookUp(childPath(folder, nameFor(number)));
-    if (!place.folder) throw notFound(folder);
-    if (!isFree(place)) continue;
-    names.lastSuffix.set(name, number);
-    return place.path;
+  let names;
+  for (const candidate of numberedNames(name, isFolder)) {
+    if (names?.spellingOf(candidate) !== undefined || (alwaysSuffix && candidate === name))
+      continue;
+    const place = await lookUp(childPath(folder, candidate));
+    if (!place.folder) break;
+    if (!isTaken(place) && !place.obstacle) return place.path;
+    ({ names } = place.folder);
   }
+  throw notFound(folder);
 }
 
 /**
@@ -83,12 +79,14 @@ export async function ensureFolder(
   const steps = segmentsOf(path);
   for (const [depth, name] of steps.entries()) {
     asked = childPath(asked, name);
-    let place = await lookUp(childPath(stored, name));
-    if (place.obstacle?.kind === 'case') place = await lookUp(place.obstacle.path);
+    const names = numberedNames(name, true);
+    let place;
+    do {
+      place = await lookUp(childPath(stored, names.next().value));
+      if (place.obstacle?.kind === 'case') place = await lookUp(place.obstacle.path);
+      if (place.stat?.kind !== 'folder' && isWithin(base, asked)) throw notFound(base);
+    } while (avoidsFiles && isTaken(place) && place.stat?.kind !== 'folder');
     if (place.stat?.kind !== 'folder') {
-      if (isWithin(base, asked)) throw notFound(base);
-      if (isTaken(place) && avoidsFiles)
-        place = await lookUp(await freePath(namespace, stored, name, { isFolder: true }));
       if (isTaken(place))
         throw new AppError('not-a-folder', `${place.path} is a file, not a folder`);
       requireCreatable(place);

@@ -9,6 +9,7 @@ export interface Entry {
   isFolder: boolean;
   size: number;
   modifiedMs: number;
+  /** Added: when it entered the library. For a folder, when it was made. */
   createdMs: number;
   /** When it last changed in any way. Unlike `modifiedMs`, no client can set it. */
   changedMs?: number;
@@ -53,6 +54,14 @@ export interface UploadRequest {
   /** The date for the file or its alias, also when its content stays as it is. */
   modifiedMs?: number;
   precondition?: Precondition;
+  /** A name that anything else has gets " (2)", unless a numbered form holds this content already. */
+  keepsExisting?: boolean;
+}
+
+/** Without a staged file it can only be skipped. */
+export interface Upload {
+  file: StagedFile | Content;
+  request: UploadRequest;
 }
 
 export interface CaptureRequest {
@@ -62,6 +71,8 @@ export interface CaptureRequest {
   mustExist?: boolean;
   /** Without it, the staged file keeps the date that it has. */
   modifiedMs?: number;
+  /** When it was shared, if that is not now. */
+  addedMs?: number;
   /** Already repaired. */
   name: string;
   /** The name was made up, so a duplicate takes the name of the file that it duplicates. */
@@ -91,6 +102,9 @@ export interface TransferOptions {
   isShallow?: boolean;
   /** Checked against the source. */
   precondition?: Precondition;
+  /** A copy counts its files, and can be stopped between them: it then rejects with `cancelled`. */
+  onProgress?(progress: Progress): void;
+  signal?: CancelSignal;
 }
 
 export interface Transfer {
@@ -107,8 +121,8 @@ export interface CancelSignal {
 
 export interface Rebuild {
   isCancelled: boolean;
-  /** How many files and folders could not be read. */
-  unreadable: number;
+  /** The files and folders that could not be read. */
+  unreadable: { path: string; reason: string }[];
 }
 
 export interface LibraryEvents {
@@ -153,14 +167,16 @@ export interface Library {
   /** The parent must exist. */
   createFolder(path: string): Promise<Entry>;
   /** Finds a folder in any case, or creates what is missing of it below `base`, which must exist. */
-  ensureFolder(path: string, base?: string): Promise<Entry>;
-  /** For a file, alias or folder. */
-  setModified(path: string, modifiedMs: number): Promise<void>;
+  ensureFolder(path: string, base?: string, options?: { avoidsFiles: boolean }): Promise<Entry>;
+  /** For a file, alias or folder. The entry has the date that storage kept. */
+  setModified(path: string, modifiedMs: number): Promise<Entry>;
   /** Rejects as `upload` would for this path, so that a server can answer before the body. */
   checkUpload(request: UploadRequest): Promise<void>;
   /** Rejects at once if there is no room for `expectedSize`. */
   receive(expectedSize?: number | null): Promise<IncomingFile>;
   upload(file: StagedFile, request: UploadRequest): Promise<Admission>;
+  /** They share their flushes, and each succeeds or fails alone. Null where the bytes are needed. */
+  uploadMany(uploads: Upload[]): Promise<PromiseSettledResult<Admission | null>[]>;
   /** A skipped file stays where it was staged, for the caller to remove. */
   capture(file: StagedFile, request: CaptureRequest): Promise<Admission>;
   move(from: string, to: string, options?: TransferOptions): Promise<Transfer>;

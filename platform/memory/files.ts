@@ -122,6 +122,10 @@ export class MemoryFiles implements FilesPort {
     return [...this.folder(path).children].map(([name, node]) => ({ name, ...statOf(node) }));
   }
 
+  async names(path: string): Promise<string[]> {
+    return [...this.folder(path).children.keys()];
+  }
+
   async makeFolder(path: string): Promise<void> {
     this.createFolders(path);
   }

@@ -98,6 +98,9 @@ describe('paths', () => {
     ['/a.TMP', true],
     ['/a.docx.sb-1f/a.docx', true],
     ['/~Archive/a.jpg', false],
+    ['/~5 min walk.txt', false],
+    ['/~$5 lunch.txt', false],
+    ['/see a.sb-1 today.txt', false],
     ['/a.part', false],
   ])('knows whether %s is scratch', (path, expected) => expect(isScratch(path)).toBe(expected));
 });

@@ -22,7 +22,7 @@ import { Outdated } from '../retrying';
 import { SharedRun } from '../sharedRun';
 import type { Move } from '../tables/userData';
 import { inTurns } from '../turns';
-import type { Entry } from '../types';
+import type { Content, Entry } from '../types';
 import { type Alias, AliasTable, folderIdOf } from './aliasTable';
 import { Doubts } from './doubts';
 import { HandOver } from './handOver';
@@ -163,6 +163,10 @@ export class Aliases implements Namespace {
       'failed',
       `The file that holds the content of ${alias.path} cannot be read now`,
     );
+  }
+
+  pathsOf({ sha256 }: Content): string[] {
+    return Array.from(this.table.by.sha256.get(sha256), ({ path }) => path);
   }
 
   hasWithin(path: string, isFolder: boolean): boolean {

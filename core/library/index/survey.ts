@@ -1,4 +1,4 @@
-import { logged } from '../../errors';
+import { logged, messageOf } from '../../errors';
 import type { FileStat, Ports } from '../../ports';
 import type { Disk, Listing } from '../disk/disk';
 import { Walk } from '../disk/walk';
@@ -109,7 +109,10 @@ export class Survey {
         if (size > 0 && !isEvicted) paths.push(childPath(path, name));
       }),
     );
-    let unreadable = walk.unreadable.size;
+    const unreadable = Array.from(walk.unreadable, ([path, error]) => ({
+      path,
+      reason: messageOf(error),
+    }));
     const pace = pacer(clock);
     const isCancelled = () => signal.isCancelled || this.isStopped;
     for (const [done, path] of paths.entries()) {
@@ -117,7 +120,7 @@ export class Survey {
       await pace();
       if (isCancelled()) break;
       await this.checksums.measure(path).catch((error: unknown) => {
-        unreadable += 1;
+        unreadable.push({ path, reason: messageOf(error) });
         log.error(`Hashing ${path}`, error);
       });
     }

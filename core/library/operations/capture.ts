@@ -1,3 +1,4 @@
+import { nullOn } from '../../errors';
 import { decide } from '../decision';
 import { repairName } from '../names';
 import type { Parts } from '../parts';
@@ -28,14 +29,17 @@ export function capture(
     return lock.run(async (held) => {
       await search.confirm(held);
       const base = request.mustExist ? request.folder : ROOT;
-      const folder = await ensureFolder(aliases, held, request.folder, { base });
+      const making = ensureFolder(aliases, held, request.folder, { base });
       if (proof && decision === 'skip') {
+        await making.catch(
+          nullOn('not-a-folder', 'not-found', 'invalid-name', 'forbidden', 'no-space'),
+        );
         await request.beforeCommit?.('skipped', proof.path);
         return { outcome: 'skipped', entry: realEntry(parts, proof.path, proof.stat) };
       }
       const inherited = proof && request.isUnnamed ? repairName(nameOf(proof.path)) : null;
       const alwaysSuffix = decision === 'save-suffixed';
-      const path = await freePath(aliases, folder, inherited ?? request.name, {
+      const path = await freePath(aliases, await making, inherited ?? request.name, {
         alwaysSuffix,
       });
       const outcome = alwaysSuffix ? 'renamed' : 'saved';

@@ -62,7 +62,7 @@ export async function withCopy<Result>(
   await lock.readSteadily(choose);
   const [location, aside] = [work.newLocation(), work.newLocation()];
   try {
-    const copy = await copyOut(parts, source, location, options.isShallow);
+    const copy = await copyOut(parts, source, location, options);
     // A change at the destination does not waste the copy.
     return await retrying(to, async () => {
       const expected = await lock.readSteadily(choose);

@@ -4,7 +4,7 @@ import type { Parts } from '../parts';
 import { isUnfinished, rebase } from '../paths';
 import { Outdated, retrying } from '../retrying';
 import { pacer } from '../turns';
-import type { Entry } from '../types';
+import type { Entry, TransferOptions } from '../types';
 import { walk } from './list';
 import { seal } from './placing';
 import { requireUnchanged, sourceOf } from './read';
@@ -60,16 +60,23 @@ export async function copyOut(
   parts: Parts,
   top: Entry,
   location: string,
-  isShallow = false,
+  { isShallow, signal, onProgress }: TransferOptions,
 ): Promise<Copy> {
   const { files, work, clock, survey } = parts;
   const locate = (path: string) => rebase(path, top.path, location);
   const entries = top.isFolder && !isShallow ? [top].concat(await walk(parts, top.path)) : [top];
   const pace = pacer(clock);
   const copied: Copied[] = [];
+  const total = entries.filter(({ isFolder }) => !isFolder).length;
+  let done = 0;
+  const requireWanted = () => {
+    if (signal?.isCancelled) throw new AppError('cancelled', 'The copy was stopped');
+  };
   await work.make();
   for (const { path, isFolder, modifiedMs } of entries) {
     await pace();
+    requireWanted();
+    onProgress?.({ done, total });
     survey.noteUse();
     if (isFolder) {
       await files.makeFolder(locate(path));
@@ -81,6 +88,7 @@ export async function copyOut(
         if (path === top.path || !isUnfinished(path)) throw new Outdated();
       });
       if (file) copied.push(file);
+      done += 1;
     }
   }
 
@@ -91,6 +99,7 @@ export async function copyOut(
   };
   for (let start = 0; start < copied.length; start += FLUSHES_AT_ONCE) {
     await clock.yieldTurn();
+    requireWanted();
     await Promise.all(copied.slice(start, start + FLUSHES_AT_ONCE).map(finish));
   }
   return { location, items: copied };

@@ -22,11 +22,16 @@ export function createFolder(parts: Parts, path: string): Promise<Entry> {
   });
 }
 
-export function findOrCreateFolder(parts: Parts, path: string, base = ROOT): Promise<Entry> {
+export function findOrCreateFolder(
+  parts: Parts,
+  path: string,
+  base = ROOT,
+  { avoidsFiles = false } = {},
+): Promise<Entry> {
   const { lock, disk, aliases } = parts;
   return retrying(path, () =>
     lock.run(async (held) => {
-      const stored = await ensureFolder(aliases, held, path, { base });
+      const stored = await ensureFolder(aliases, held, path, { base, avoidsFiles });
       disk.flushes.require(held, stored);
       return realEntry(parts, stored, (await disk.enter(stored)).stat);
     }),

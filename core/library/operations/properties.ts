@@ -52,8 +52,8 @@ export async function setDate(
   return entry;
 }
 
-export async function setModified(parts: Parts, path: string, modifiedMs: number): Promise<void> {
-  await changing(parts, path, (held, place) => setDate(parts, held, place, modifiedMs));
+export function setModified(parts: Parts, path: string, modifiedMs: number): Promise<Entry> {
+  return changing(parts, path, (held, place) => setDate(parts, held, place, modifiedMs));
 }
 
 /** Drops the properties of items that were deleted from outside. */

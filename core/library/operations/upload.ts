@@ -1,5 +1,6 @@
 import { AppError, logged } from '../../errors';
 import type { Alias } from '../aliases/aliases';
+import { isNumberedForm } from '../names';
 import { decide, type Facts } from '../decision';
 import type { Proof } from '../index/duplicates';
 import type { Held } from '../lock';
@@ -7,7 +8,7 @@ import type { Parts } from '../parts';
 import { isLasting, isScratch, nameOf, parentOf } from '../paths';
 import { freePath, type Place, requireCreatable } from '../places';
 import { Outdated, retrying } from '../retrying';
-import type { Admission, Entry, StagedFile, UploadRequest } from '../types';
+import type { Admission, Content, Entry, StagedFile, Upload, UploadRequest } from '../types';
 import { entryAt, find, occupantOf, requirePrecondition } from './entries';
 import { placeFile, prepareToReplace, seal } from './placing';
 import { setDate } from './properties';
@@ -37,10 +38,11 @@ export function checkUpload(parts: Parts, request: UploadRequest): Promise<void>
 async function compare(
   parts: Parts,
   { path, stat, alias }: Place,
-  file: StagedFile,
+  file: Content,
 ): Promise<{ holds: Holding; proof?: Proof }> {
   const { checksums, duplicates, placeholders, log } = parts;
   if (!stat && !alias) return { holds: 'nothing' };
+  if (stat?.kind === 'folder') return { holds: 'different' };
   if (stat?.kind === 'file' && stat.size === 0 && !stat.isEvicted) {
     if (file.size === 0) return { holds: 'same' };
     return {
@@ -69,24 +71,55 @@ async function leaveAlias(parts: Parts, held: Held, target: Place, alias: Alias,
   return aliases.entryOf(added, original.path);
 }
 
+/** The path itself, or for `keepsExisting` the numbered form that holds this content or is free. */
+async function chooseTarget(parts: Parts, { file, request }: Upload) {
+  const { aliases, duplicates, lock } = parts;
+  const examine = async (place: Place) => ({ place, ...(await compare(parts, place, file)) });
+  const place = await find(parts, request.path);
+  if (!request.keepsExisting || !place.folder) {
+    requireUploadable(parts, place, request);
+    return examine(place);
+  }
+  const asked = await examine(place);
+  if (asked.holds === 'same' || (asked.holds === 'nothing' && !place.obstacle)) return asked;
+  const [folder, name] = [place.folder.path, nameOf(place.path)];
+  const isForm = (path: string) => parentOf(path) === folder && isNumberedForm(nameOf(path), name);
+  for (const path of [
+    ...duplicates.candidates(file, isForm),
+    ...aliases.pathsOf(file).filter(isForm),
+  ]) {
+    const form = await examine(await find(parts, path));
+    if (form.holds === 'same') return form;
+  }
+  const path = await lock.readSteadily(() => freePath(aliases, folder, name));
+  return { place: { path, stat: null }, holds: 'nothing' as const, proof: undefined };
+}
+
+export function uploadMany(parts: Parts, uploads: Upload[]) {
+  return Promise.allSettled(uploads.map(({ file, request }) => upload(parts, file, request)));
+}
+
 /** A client's file, for the very path that it names. docs/webdav.md has the outcomes as a table. */
-export function upload(parts: Parts, file: StagedFile, request: UploadRequest): Promise<Admission> {
+export function upload(parts: Parts, file: StagedFile, request: UploadRequest): Promise<Admission>;
+export function upload(
+  parts: Parts,
+  file: Content,
+  request: UploadRequest,
+): Promise<Admission | null>;
+export function upload(parts: Parts, content: Upload['file'], request: UploadRequest) {
   const { lock, disk, aliases, duplicates, survey, clock } = parts;
   const { policy, modifiedMs, isEditorSave = false } = request;
+  const file = content as StagedFile;
   survey.noteUse();
   let isSealed = false;
-  let mayGuess = true;
   return retrying(request.path, async () => {
-    // The check under the lock finds out a wrong guess.
-    const isGuessed = mayGuess && aliases.seemsVacant(request.path);
-    mayGuess = false;
-    const expected = isGuessed
-      ? { path: request.path, stat: null }
-      : await find(parts, request.path);
-    if (!isGuessed) requireUploadable(parts, expected, request);
+    const {
+      place: expected,
+      holds,
+      proof: sameProof,
+    } = await chooseTarget(parts, { file, request });
     const occupant = occupantOf(parts, expected);
     const isExempt = file.size === 0 || isScratch(expected.path);
-    const { holds, proof: sameProof } = await compare(parts, expected, file);
     const doTwinsMatter =
       !isExempt && (holds === 'placeholder' || (holds === 'nothing' && policy === 'skip'));
     const search = doTwinsMatter ? await duplicates.search(file, isLasting) : null;
@@ -97,14 +130,19 @@ export function upload(parts: Parts, file: StagedFile, request: UploadRequest): 
     });
     const handOver = holds === 'different' ? await prepareToReplace(parts, expected) : null;
     if (!isSealed && ['save', 'save-suffixed', 'replace'].includes(decision)) {
+      if (!('location' in content)) return null;
       await seal(parts, file.location, modifiedMs);
       isSealed = true;
     }
 
     return lock.run(async (held): Promise<Admission> => {
-      const target = await aliases.lookUp(request.path);
+      const target = await aliases.lookUp(expected.path);
+      if (
+        occupantOf(parts, target) !== occupant ||
+        (request.keepsExisting && target.folder && target.obstacle)
+      )
+        throw new Outdated();
       const current = requireUploadable(parts, target, request);
-      if (occupantOf(parts, target) !== occupant) throw new Outdated();
       if (sameProof) await duplicates.confirm(held, sameProof);
       await search?.confirm(held);
       disk.flushes.require(held, target.path);
