@@ -21,3 +21,11 @@ export function orderKeyOf(name: string): string {
 export function compareKeys<Key extends string | number>(a: Key, b: Key): number {
   return a < b ? -1 : a > b ? 1 : 0;
 }
+
+/** The one order of names, in the app and on the page. The exact spelling settles a tie. */
+export function inNameOrder<Item>(items: readonly Item[], nameOf: (item: Item) => string): Item[] {
+  return items
+    .map((item) => ({ item, key: `${orderKeyOf(nameOf(item))}\0${nameOf(item)}` }))
+    .sort((a, b) => compareKeys(a.key, b.key))
+    .map(({ item }) => item);
+}

@@ -43,7 +43,7 @@ export const SettingsShape = object({
   storageRoot: enums(['local', 'icloud']),
   serverPort: define<number>('port', (value) => portProblem(value as number) ?? true),
   serverUser: textLike(/^[\w.-]{1,64}$/, 'Use letters and digits'),
-  sortKey: enums(['name', 'date', 'size']),
+  sortKey: enums(['name', 'date', 'size', 'added']),
   sortAsc: boolean(),
 });
 

@@ -1,12 +1,14 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo } from 'react';
 
-import { inNameOrder, sortEntries } from '../core/app/sortEntries';
+import { sortEntries } from '../core/app/sortEntries';
 import type { Entry } from '../core/library/types';
+import { inNameOrder } from '../core/nameOrder';
 import { type Query, type QueryResult, useLibraryQuery } from './useLibraryQuery';
 import { useSettings } from './useSettings';
 
-const listByName: Query<Entry[]> = async ({ api }, path) => inNameOrder(await api.listFolder(path));
+const listByName: Query<Entry[]> = async ({ api }, path) =>
+  inNameOrder(await api.listFolder(path), ({ name }) => name);
 
 /** A folder's entries in the user's order, kept up to date while its screen shows. */
 export function useFolderListing(path: string): QueryResult<Entry[]> {

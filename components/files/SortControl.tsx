@@ -11,8 +11,9 @@ import { PopupMenu } from '../PopupMenu';
 
 const SORTS = {
   name: { label: 'Name', icon: 'alphabetical-variant' },
-  date: { label: 'Date', icon: 'calendar-outline' },
+  date: { label: 'Modified', icon: 'calendar-outline' },
   size: { label: 'Size', icon: 'weight' },
+  added: { label: 'Added', icon: 'tray-arrow-down' },
 };
 
 export function SortControl() {
@@ -22,7 +23,7 @@ export function SortControl() {
   const { label } = SORTS[settings.sortKey];
   const arrow = settings.sortAsc ? 'arrow-up' : 'arrow-down';
 
-  const choices = (['name', 'date', 'size'] as const).map((sortKey) => {
+  const choices = (['name', 'date', 'size', 'added'] as const).map((sortKey) => {
     const isCurrent = sortKey === settings.sortKey;
     // The current sort turns around; dates and sizes start with the newest and the largest.
     const sortAsc = isCurrent ? !settings.sortAsc : sortKey === 'name';

@@ -1,5 +1,6 @@
-import { nameOf, ROOT } from '../../core/library/paths';
+import { folderLabel } from '../../core/folderLabel';
+import { nameOf } from '../../core/library/paths';
 
 export function folderTitle(path: string): string {
-  return path === ROOT ? 'All files' : nameOf(path);
+  return nameOf(path) || folderLabel(path);
 }

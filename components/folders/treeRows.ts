@@ -1,6 +1,6 @@
 import { foldName } from '../../core/library/names';
 import { lineageOf, nameOf, parentOf, ROOT } from '../../core/library/paths';
-import { compareKeys, orderKeyOf } from '../../core/nameOrder';
+import { inNameOrder } from '../../core/nameOrder';
 
 /** Each folder's subfolders in name order, by its folded path. */
 export type FolderMap = ReadonlyMap<string, string[]>;
@@ -24,11 +24,8 @@ export function spellingsOf(folders: string[]): ReadonlyMap<string, string> {
 
 /** Parents that `folders` leaves out are filled in. */
 export function mapFolders(folders: string[]): FolderMap {
-  const ordered = [...spellingsOf(folders).values()]
-    .map((path) => ({ path, key: orderKeyOf(nameOf(path)) }))
-    .sort((a, b) => compareKeys(a.key, b.key));
   const map = new Map<string, string[]>();
-  for (const { path } of ordered) {
+  for (const path of inNameOrder([...spellingsOf(folders).values()], nameOf)) {
     const parent = foldName(parentOf(path));
     const siblings = map.get(parent);
     if (siblings) siblings.push(path);

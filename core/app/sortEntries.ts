@@ -1,29 +1,32 @@
 import type { Entry } from '../library/types';
-import { compareKeys, orderKeyOf } from '../nameOrder';
-import type { Settings } from './types';
+import { inNameOrder as inOrderOf } from '../nameOrder';
+import type { Settings } from '../settings';
 
 export type SortOrder = Pick<Settings, 'sortKey' | 'sortAsc'>;
 
-/** The one sort that compares text, done once for each listing. */
-export function inNameOrder(entries: Entry[]): Entry[] {
-  return entries
-    .map((entry) => ({ entry, key: orderKeyOf(entry.name) }))
-    .sort((a, b) => compareKeys(a.key, b.key) || compareKeys(a.entry.name, b.entry.name))
-    .map(({ entry }) => entry);
-}
+const FIELDS = { date: 'modifiedMs', size: 'size', added: 'createdMs' } as const;
 
-/** Folders come first. `byName` is in name order, which then settles ties. */
-export function sortEntries(byName: Entry[], { sortKey, sortAsc }: SortOrder): Entry[] {
-  const field = sortKey === 'date' ? 'modifiedMs' : 'size';
+type Sortable = Pick<Entry, 'isFolder' | (typeof FIELDS)[keyof typeof FIELDS]>;
+
+export const inNameOrder = (entries: Entry[]) => inOrderOf(entries, ({ name }) => name);
+
+/**
+ * `byName` is in name order, which then settles ties. Folders come first, except by Added, where
+ * they would push down what has just arrived.
+ */
+export function sortEntries<Item extends Sortable>(
+  byName: readonly Item[],
+  { sortKey, sortAsc }: SortOrder,
+): Item[] {
   const direction = sortAsc ? 1 : -1;
   // Ranks make ties explicit, so that the result does not depend on the engine's sort being stable.
   return byName
-    .map((entry, rank) => ({ entry, rank, value: sortKey === 'name' ? rank : entry[field] }))
-    .sort(
-      (a, b) =>
-        Number(b.entry.isFolder) - Number(a.entry.isFolder) ||
-        (a.value - b.value) * direction ||
-        a.rank - b.rank,
-    )
+    .map((entry, rank) => ({
+      entry,
+      rank,
+      group: entry.isFolder && sortKey !== 'added' ? 0 : 1,
+      value: sortKey === 'name' ? rank : entry[FIELDS[sortKey]],
+    }))
+    .sort((a, b) => a.group - b.group || (a.value - b.value) * direction || a.rank - b.rank)
     .map(({ entry }) => entry);
 }

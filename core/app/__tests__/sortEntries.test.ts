@@ -1,8 +1,12 @@
-import { inNameOrder, sortEntries } from '../sortEntries';
+import { inNameOrder } from '../../nameOrder';
+import { sortEntries } from '../sortEntries';
 
 const entry = (name, more = {}) => ({ name, isFolder: false, size: 0, modifiedMs: 0, ...more });
 const sorted = (entries, sortKey, sortAsc) =>
-  sortEntries(inNameOrder(entries), { sortKey, sortAsc }).map(({ name }) => name);
+  sortEntries(
+    inNameOrder(entries, ({ name }) => name),
+    { sortKey, sortAsc },
+  ).map(({ name }) => name);
 
 test('names sort as people read them', () => {
   const names = ['a.jpg', 'a (2).jpg', 'a (10).jpg', 'B.txt', 'École', 'edge', 'Zoo', 'яблоко'];
@@ -24,4 +28,14 @@ test.each([
     entry('a', { size: 6_000_000_000, modifiedMs: 2 }),
   ];
   expect(sorted(entries, key, isAscending)).toEqual(names);
+});
+
+test('by Added, the last arrival is first, whatever its own date, and above older folders', () => {
+  const entries = [
+    entry('Trips', { isFolder: true, createdMs: 2 }),
+    entry('a new photo', { modifiedMs: 9, createdMs: 1 }),
+    entry('an old scan', { modifiedMs: 1, createdMs: 3 }),
+  ];
+  expect(sorted(entries, 'added', false)).toEqual(['an old scan', 'Trips', 'a new photo']);
+  expect(sorted(entries, 'added', true)).toEqual(['a new photo', 'Trips', 'an old scan']);
 });
