@@ -4,11 +4,16 @@ import type { Failure } from '../core/app/types';
 import { messageOf } from '../core/errors';
 import { countOf } from '../core/wording';
 
+/** An outcome that stays until it is closed. */
+export interface Report {
+  title: string;
+  failures: Failure[];
+}
+
 interface Feedback {
   /** For the snackbar. The id restarts its timer when the same text comes twice. */
   message: { id: number; text: string } | null;
-  /** What a move, copy or delete could not do. */
-  report: { title: string; failures: Failure[] } | null;
+  report: Report | null;
 }
 
 export const useFeedback = create<Feedback>(() => ({ message: null, report: null }));
@@ -41,5 +46,6 @@ export function reportOutcome(outcome: {
   }
 }
 
+export const showReport = (report: Report) => useFeedback.setState({ report });
 export const dismissMessage = () => useFeedback.setState({ message: null });
 export const dismissReport = () => useFeedback.setState({ report: null });

@@ -2,10 +2,10 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { GUTTER } from '../../constants/layout';
-import type { Progress } from '../../core/library/types';
+import type { Progress, Rebuild } from '../../core/library/types';
 import { countOf } from '../../core/wording';
 import { useAppState, useHost } from '../../stores/connection';
-import { announce, attempt } from '../../stores/feedback';
+import { announce, attempt, showReport } from '../../stores/feedback';
 import { common } from '../../styles/common';
 import { ActionButton } from '../ActionButton';
 import { Label } from '../Label';
@@ -20,16 +20,17 @@ export function IndexSettings() {
   const { api } = useHost();
   const rebuild = useAppState((state) => state.rebuild);
   // It stays in view: a rebuild can end long after the user has stopped watching.
-  const [unreadable, setUnreadable] = useState(0);
+  const [unreadable, setUnreadable] = useState<Rebuild['unreadable']>([]);
 
   async function run() {
-    setUnreadable(0);
+    setUnreadable([]);
     const outcome = await api.rebuildIndex();
     if (outcome.isCancelled) announce('Rebuild cancelled. The old index is kept.');
-    else if (outcome.unreadable === 0) announce('Checksum index rebuilt');
+    else if (outcome.unreadable.length === 0) announce('Checksum index rebuilt');
     else setUnreadable(outcome.unreadable);
   }
 
+  const problem = `${countOf(unreadable.length, 'item')} could not be read`;
   return (
     <Section title="Checksum index">
       <Row
@@ -39,13 +40,19 @@ export function IndexSettings() {
         disabled={rebuild !== null}
         onPress={() => attempt(run())}
       />
-      {unreadable > 0 && (
-        <Label role="alert" tone="error" style={styles.outcome}>
-          {`Checksum index rebuilt, but ${countOf(unreadable, 'item')} could not be read`}
-        </Label>
+      {unreadable.length > 0 && (
+        <View style={styles.status}>
+          <Label role="alert" tone="error" style={common.fill}>
+            {`Checksum index rebuilt, but ${problem}`}
+          </Label>
+          <ActionButton
+            label="Show"
+            onPress={() => showReport({ title: problem, failures: unreadable })}
+          />
+        </View>
       )}
       {rebuild && (
-        <View style={styles.progress}>
+        <View style={styles.status}>
           <View style={common.fill}>
             <Meter label="Rebuilding" fraction={rebuild.done / Math.max(1, rebuild.total)} />
           </View>
@@ -57,6 +64,5 @@ export function IndexSettings() {
 }
 
 const styles = StyleSheet.create({
-  outcome: { paddingStart: 56, paddingEnd: GUTTER },
-  progress: { ...common.row, paddingStart: 56, paddingEnd: 4, gap: GUTTER },
+  status: { ...common.row, paddingStart: 56, paddingEnd: 4, gap: GUTTER },
 });

@@ -20,7 +20,7 @@ export function rebuilding(
     const cancelled = new Promise<Rebuild>((resolve) => {
       cancel = () => {
         signal.isCancelled = true;
-        resolve({ isCancelled: true, unreadable: 0 });
+        resolve({ isCancelled: true, unreadable: [] });
       };
     });
     let progress: Progress = { done: 0, total: 0 };

@@ -196,7 +196,7 @@ test('a bulk move goes on past a failure, and lists it', async () => {
   await see('1 of 2 items could not be moved');
   expect(stored()).toEqual(['/To/b.txt']);
   await expectRows(['To']);
-  expect(screen.getByText('a.txt')).toBeOnTheScreen();
+  expect(screen.getByText('/a.txt')).toBeOnTheScreen();
 });
 
 test('the sort is applied and remembered', async () => {

@@ -150,13 +150,16 @@ describe('rebuilding the index', () => {
     expect(screen.queryByText(/0 of 0/)).toBeNull();
   });
 
-  test('says how many could not be read', async () => {
+  test('names what it could not read, with the reason', async () => {
     const { ports } = await launchOnSettings({ files });
     const hash = ports.files.hash.bind(ports.files);
     ports.files.hash = (path) =>
       path.endsWith('b.txt') ? Promise.reject(new Error('Input/output error')) : hash(path);
     await press(/^Rebuild checksum index/);
     expect(await see('Checksum index rebuilt, but 1 item could not be read')).toBeOnTheScreen();
+    await press('Show');
+    expect(await see('/b.txt')).toBeOnTheScreen();
+    expect(await see(/Input\/output error/)).toBeOnTheScreen();
   });
 
   test('shows progress, and Cancel ends it at once, inside a file, and keeps the old index', async () => {

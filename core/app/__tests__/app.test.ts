@@ -157,7 +157,7 @@ describe('settings', () => {
     await api.cancelRebuild();
     expect([(await rebuild).isCancelled, app.getState().rebuild]).toEqual([true, null]);
     expect(ports.keyValue.values).toEqual(before);
-    expect(await api.rebuildIndex()).toEqual({ isCancelled: false, unreadable: 0 });
+    expect(await api.rebuildIndex()).toEqual({ isCancelled: false, unreadable: [] });
     expect([...ports.keyValue.values.values()].join()).toContain('/new');
   });
 });
