@@ -34,7 +34,12 @@ function freshState(os: PhoneOs, home: string) {
     network: WIFI as object,
     interfaces: wifiInterfaces(os),
     logged: [] as string[],
-    icloud: { isSignedIn: false, isOnline: true, bytes: new Map<string, Buffer>() },
+    icloud: {
+      isSignedIn: false,
+      isOnline: true,
+      bytes: new Map<string, Buffer>(),
+      evictedFolders: new Set<string>(),
+    },
     liveProcesses: new Set<string>(),
     /** Resolvers of the background holds in progress. */
     holds: [] as (() => void)[],

@@ -1,4 +1,5 @@
 import fs from 'node:fs';
+import { join } from 'node:path';
 
 import { evict } from '../../../testing/phone/native/storage';
 import { nativeCallsOf } from '../../../testing/phone/nativeCalls';
@@ -35,6 +36,13 @@ describe.each(BOTH)('files on %s', (os) => {
     expect(await nativeCallsOf(write)).toHaveLength(2);
     const reading = await nativeCallsOf(() => files.readSmall(`${root}/a`));
     expect(reading.filter((call) => !call.endsWith('roundTrip'))).toHaveLength(2);
+  });
+
+  it('gives the names that a listing has, in one native call', async () => {
+    const { files, root, names } = setUp(os);
+    for (const name of ['Inbox', 'Share Inbox', 'why?']) await files.makeFolder(`${root}/${name}`);
+    expect((await files.names(root)).sort()).toEqual(await names(root));
+    expect(await nativeCallsOf(() => files.names(root))).toEqual(['CaptureNative.names']);
   });
 
   it.each([1, 300_000])('keeps an upload of %i bytes whose folder has just gone', async (size) => {
@@ -151,6 +159,7 @@ describe.each(['stub', 'dataless'] as const)('an iCloud file evicted as %s', (ho
     expect(await files.list(root)).toMatchObject([{ name: 'a.txt', size: 26, isEvicted: true }]);
     expect(await files.stat(path)).toMatchObject({ kind: 'file', size: 26, isEvicted: true });
     expect((await files.statEach([path])).get(path)).toEqual(await files.stat(path));
+    expect(await files.names(root)).toEqual(['a.txt']);
     expect(phone.icloud.bytes.size).toBe(1);
   });
 
@@ -199,6 +208,26 @@ describe.each(['stub', 'dataless'] as const)('an iCloud file evicted as %s', (ho
     await files.remove(path);
     expect(filesOnDisk(root)).toEqual({});
   });
+});
+
+it.each([
+  ['stat', 'a.txt'],
+  ['readText', 'a.txt'],
+  ['hash', 'a.txt'],
+  ['flush', 'a.txt'],
+  ['list', ''],
+  ['makeFolder', 'new'],
+  ['openWrite', 'new'],
+  ['writeText', 'new'],
+])('%s under an evicted iCloud folder waits for it on another thread', async (call, name) => {
+  const { phone, files, storage } = setUp('ios');
+  phone.icloud.isSignedIn = true;
+  const { root } = await storage.icloud();
+  fs.mkdirSync(`${root}/far/inner`, { recursive: true });
+  fs.writeFileSync(`${root}/far/inner/a.txt`, 'a');
+  phone.icloud.evictedFolders.add(`${root}/far`);
+  await files[call](join(root, 'far/inner', name), 'text');
+  expect(phone.icloud.evictedFolders.size).toBe(0);
 });
 
 it.each([

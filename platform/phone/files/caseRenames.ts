@@ -1,10 +1,11 @@
 import { foldName } from '../../../core/library/names';
 import { childPath, parentOf } from '../../../core/library/paths';
-import type { FilesPort } from '../../../core/ports';
+
+import type { PhoneFiles } from './phoneFiles';
 import { random } from '../random';
 
 /** Android's storage ignores case, and may answer a change of case by doing nothing. */
-export function withCaseRenames(files: FilesPort): FilesPort {
+export function withCaseRenames(files: PhoneFiles): PhoneFiles {
   return {
     ...files,
     async rename(from, to) {

@@ -1,5 +1,6 @@
 import { AppError } from '../../../core/errors';
-import type { FileStat, FilesPort } from '../../../core/ports';
+import type { FileStat } from '../../../core/ports';
+import type { PhoneFiles } from './phoneFiles';
 
 /** How names that the system will not store are spelled on disk. */
 export interface DiskNames {
@@ -47,7 +48,7 @@ export const androidDiskNames: DiskNames = {
   fromDisk: (_folder, name) => name.replace(SUBSTITUTES, shiftBy(-PRIVATE_USE_OFFSET)),
 };
 
-export function withDiskNames(files: FilesPort, { toDisk, fromDisk }: DiskNames): FilesPort {
+export function withDiskNames(files: PhoneFiles, { toDisk, fromDisk }: DiskNames): PhoneFiles {
   return {
     stat: async (path) => files.stat(toDisk(path)),
     async statEach(paths) {
@@ -67,6 +68,8 @@ export function withDiskNames(files: FilesPort, { toDisk, fromDisk }: DiskNames)
         return name !== null;
       });
     },
+    names: async (folder) =>
+      (await files.names(toDisk(folder))).flatMap((name) => fromDisk(folder, name) ?? []),
     makeFolder: async (path) => files.makeFolder(toDisk(path)),
     rename: async (from, to) => files.rename(toDisk(from), toDisk(to)),
     copy: async (from, to) => files.copy(toDisk(from), toDisk(to)),

@@ -1,6 +1,7 @@
 import { AppError, messageOf } from '../../../core/errors';
 import { childPath, nameOf, parentOf } from '../../../core/library/paths';
-import type { FileStat, FilesPort } from '../../../core/ports';
+import type { FileStat } from '../../../core/ports';
+import type { PhoneFiles } from './phoneFiles';
 import { iosNative } from '../../../modules/capture-native';
 import { toAppError } from '../nativeErrors';
 
@@ -9,18 +10,28 @@ const STUB_NAME = /^\.(.+)\.icloud$/s;
 const isInIcloud = (path: string) => path.includes('/Library/Mobile Documents/');
 const stubOf = (path: string) => childPath(parentOf(path), `.${nameOf(path)}.icloud`);
 
-async function statWithStub(files: FilesPort, path: string): Promise<FileStat | null> {
-  const stat = await files.stat(path);
-  if (stat || !isInIcloud(path)) return stat;
-  const stub = await files.stat(stubOf(path));
-  return stub?.kind === 'file' ? { ...stub, isEvicted: true } : null;
+async function statEachWithStubs(files: PhoneFiles, paths: string[]) {
+  const stats = await files.statEach(paths);
+  const missing = paths.filter((path) => isInIcloud(path) && !stats.has(path));
+  const stubs = await files.statEach(missing.map(stubOf));
+  for (const path of missing) {
+    const stub = stubs.get(stubOf(path));
+    if (stub?.kind === 'file') stats.set(path, { ...stub, isEvicted: true });
+  }
+  return stats;
 }
 
-const isEvicted = async (files: FilesPort, path: string) =>
+/** A look under an evicted folder waits for the network, and only `statEach` takes another thread. */
+const statWithStub = async (files: PhoneFiles, path: string): Promise<FileStat | null> =>
+  isInIcloud(path)
+    ? ((await statEachWithStubs(files, [path])).get(path) ?? null)
+    : files.stat(path);
+
+const isEvicted = async (files: PhoneFiles, path: string) =>
   isInIcloud(path) && !!(await statWithStub(files, path))?.isEvicted;
 
 /** Gives `path` back once its bytes are on the device. */
-export async function downloaded(files: FilesPort, path: string): Promise<string> {
+export async function downloaded(files: PhoneFiles, path: string): Promise<string> {
   if (!(await isEvicted(files, path))) return path;
   await iosNative.download(path).catch((cause: unknown) => {
     const error = toAppError(cause);
@@ -31,23 +42,24 @@ export async function downloaded(files: FilesPort, path: string): Promise<string
 }
 
 /** An evicted file is either dataless, or replaced by a stub under another name. Both show as the file. */
-export function withIcloud(files: FilesPort): FilesPort {
+export function withIcloud(files: PhoneFiles): PhoneFiles {
   const local = (path: string) => downloaded(files, path);
+  /** Fetches the folders above a path, so that no later look at it holds up JavaScript. */
+  async function reached(path: string) {
+    if (isInIcloud(path)) await files.statEach([path]);
+    return path;
+  }
   return {
     ...files,
     stat: (path) => statWithStub(files, path),
-    async statEach(paths) {
-      const stats = await files.statEach(paths);
-      const missing = paths.filter((path) => isInIcloud(path) && !stats.has(path));
-      const stubs = await files.statEach(missing.map(stubOf));
-      for (const path of missing) {
-        const stub = stubs.get(stubOf(path));
-        if (stub?.kind === 'file') stats.set(path, { ...stub, isEvicted: true });
-      }
-      return stats;
+    statEach: (paths) => statEachWithStubs(files, paths),
+    async names(folder) {
+      const names = await files.names(folder);
+      if (!isInIcloud(folder)) return names;
+      return [...new Set(names.map((name) => STUB_NAME.exec(name)?.[1] ?? name))];
     },
     async list(folder) {
-      const children = await files.list(folder);
+      const children = await files.list(await reached(folder));
       if (!isInIcloud(folder)) return children;
       const names = new Set(children.map((child) => child.name));
       return children.flatMap((child) => {
@@ -67,9 +79,12 @@ export function withIcloud(files: FilesPort): FilesPort {
       if (!(await isEvicted(files, path))) await files.flush(path);
     },
     async setModified(path, modifiedMs) {
-      const isStubbed = isInIcloud(path) && !(await files.stat(path));
+      const isStubbed = isInIcloud(path) && !(await files.stat(await reached(path)));
       await files.setModified(isStubbed ? stubOf(path) : path, modifiedMs);
     },
+    makeFolder: async (path) => files.makeFolder(await reached(path)),
+    openWrite: async (path) => files.openWrite(await reached(path)),
+    writeText: async (path, text) => files.writeText(await reached(path), text),
     openRead: async (path) => files.openRead(await local(path)),
     readSmall: async (path) => files.readSmall(await local(path)),
     readText: async (path) => files.readText(await local(path)),

@@ -1,7 +1,8 @@
 import { Platform } from 'react-native';
 
 import { logged } from '../../../core/errors';
-import type { FilesPort } from '../../../core/ports';
+
+import type { PhoneFiles } from './phoneFiles';
 import { iosNative, native } from '../../../modules/capture-native';
 import { offThread, yieldIfDue } from '../clock';
 import { log } from '../log';
@@ -43,7 +44,7 @@ async function readSmall(path: string): Promise<Uint8Array> {
 }
 
 /** Takes paths as they are on disk. */
-export const nativeFiles: FilesPort = {
+export const nativeFiles: PhoneFiles = {
   stat: guarded(async (path) => {
     await yieldIfDue();
     return native.stat(path) ?? null;
@@ -53,6 +54,7 @@ export const nativeFiles: FilesPort = {
     return new Map(found.map(({ name, ...stat }) => [name, stat]));
   }),
   list: guarded(listFolder),
+  names: guarded((path: string) => offThread(native.names(path))),
   makeFolder: guarded(makeFolder),
   rename: guarded((from, to) => done(native.rename(from, to))),
   copy: guarded((from, to) => done(native.copy(requireFile(from), to))),

@@ -39,6 +39,9 @@ function describe(path: string) {
     : stat;
 }
 
+const evictedAbove = (path: string) =>
+  [...device.icloud.evictedFolders].filter((folder) => path.startsWith(`${folder}/`));
+
 const shared = {
   ...sharedIntake,
   folders() {
@@ -46,14 +49,21 @@ const shared = {
     for (const folder of [library, work, handOff]) fs.mkdirSync(folder, { recursive: true });
     return device.folders;
   },
-  stat: (path: string) => describe(onDisk(path)),
-  async statEach(paths: string[]) {
-    await nextTurn();
-    return paths.flatMap((name) => {
-      const stat = describe(onDisk(name));
-      return stat ? Object.assign(stat, { name }) : [];
-    });
+  stat(path: string) {
+    if (evictedAbove(path).length > 0) throw new Error('JavaScript would wait for the network');
+    return describe(onDisk(path));
   },
+  async statEach(paths: string[]) {
+    const found = [];
+    for (const [index, name] of paths.entries()) {
+      if (index % 500 === 0) await nextTurn();
+      for (const folder of evictedAbove(name)) device.icloud.evictedFolders.delete(folder);
+      const stat = describe(onDisk(name));
+      if (stat) found.push(Object.assign(stat, { name }));
+    }
+    return found;
+  },
+  names: async (path: string) => fs.promises.readdir(onDisk(path)),
   async list(path: string) {
     const folder = onDisk(path);
     const children = [];
@@ -123,6 +133,7 @@ const ios = {
     return id;
   },
   isProcessAlive: (id: string) => device.liveProcesses.has(id),
+  isIcloudSignedIn: () => device.icloud.isSignedIn,
   async icloudFolders() {
     if (!device.icloud.isSignedIn) return null;
     const library = `${device.home}/Library/Mobile Documents/iCloud~app/Documents`;
