@@ -7,11 +7,14 @@ import type { ShareSession } from '../../../core/capture/types';
 import { logged } from '../../../core/errors';
 import { native } from '../../../modules/capture-native';
 import { log } from '../log';
+import { resumingServer } from '../resumeServer';
 import { createUriCopier } from './copyUri';
 
 /** Null when the user picks nothing. */
 export async function importPickedFiles(app: App, folder: string): Promise<ShareSession | null> {
-  const { assets } = await getDocumentAsync({ multiple: true, copyToCacheDirectory: false });
+  const { assets } = await resumingServer(() =>
+    getDocumentAsync({ multiple: true, copyToCacheDirectory: false }),
+  );
   if (!assets?.length) return null;
   const items = assets.map(({ uri, name, mimeType, size }) =>
     sharedFile(uri, { name, mimeType, size }),
