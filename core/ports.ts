@@ -45,6 +45,8 @@ export interface FilesPort {
   statEach(paths: string[]): Promise<Map<string, FileStat>>;
   /** One level, in any order, whole or not at all. Rejects with `not-found` for a missing folder. */
   list(path: string): Promise<FolderChild[]>;
+  /** The names alone, which on Android's storage is far quicker. Rejects as `list` does. */
+  names(path: string): Promise<string[]>;
   /** Creates missing parents too; an existing folder is fine. */
   makeFolder(path: string): Promise<void>;
   /** One atomic step that replaces a file at `to`. Core never aims it at an existing folder. */
@@ -192,7 +194,9 @@ export interface StoragePort {
   local: StorageLocation;
   /** Where share sheets queue jobs (the App Group on iOS); on the volume of every root. */
   sharedFolder: string;
-  /** Absent on hosts that never offer iCloud. Resolves to null while it is unavailable. */
+  /** These two are absent on hosts that never offer iCloud. This one answers at once. */
+  isIcloudSignedIn?: () => boolean;
+  /** May be slow, and makes the folders. Resolves to null while iCloud is unavailable. */
   icloud?: () => Promise<StorageLocation | null>;
 }
 

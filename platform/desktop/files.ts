@@ -6,7 +6,7 @@ import type { FilesPort } from '../../core/ports';
 import { yieldIfDue } from './clock';
 import { flush } from './durable';
 import { BLOCKING_BYTES, hashFile, openReader, openWriter, readSmall } from './fileStreams';
-import { listFolder } from './listFolder';
+import { listFolder, namesIn } from './listFolder';
 import { log } from './log';
 import { removeTree } from './removeTree';
 import { orNullIfAbsent, stat, statEach } from './stat';
@@ -85,6 +85,7 @@ export function createDesktopFiles(): FilesPort {
     stat: paced(stat),
     statEach: translating(statEach),
     list: paced(listFolder),
+    names: paced(namesIn),
     makeFolder: paced((path) => makeFolder(path)),
     rename: paced(rename),
     copy: paced(copy),

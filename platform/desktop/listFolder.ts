@@ -26,6 +26,15 @@ function describeChild(folder: string, name: string): FolderChild | null {
   return { name, kind: 'other', size: 0, modifiedMs: 0, createdMs: 0, changedMs: 0, identity: '' };
 }
 
+function readNames(path: string, { size }: fs.Stats): string[] | Promise<string[]> {
+  return size <= BLOCKING_FOLDER_BYTES ? fs.readdirSync(path) : fs.promises.readdir(path);
+}
+
+export function namesIn(path: string): string[] | Promise<string[]> {
+  if (!stat(path)) throw gone();
+  return readNames(path, describeFolder(path));
+}
+
 /**
  * A child that is missed between reading the names and examining it may only have been renamed, or
  * its folder may have. So the names are read again, until a pass misses none.
@@ -36,8 +45,7 @@ export async function listFolder(path: string): Promise<FolderChild[]> {
   let children: FolderChild[] = [];
 
   for (let pass = 1, before = first; pass <= MAX_PASSES; pass += 1) {
-    const isSmall = before.size <= BLOCKING_FOLDER_BYTES;
-    let names = isSmall ? fs.readdirSync(path) : await fs.promises.readdir(path);
+    let names = await readNames(path, before);
     const wasStill = describeFolder(path).ctimeMs === before.ctimeMs;
     if (pass > 1) {
       const unseen = new Set<string>();

@@ -46,7 +46,10 @@ export function createPhonePorts(): PhonePorts {
     storage: {
       local: { root: library, workFolder: work },
       sharedFolder: shared,
-      ...(isIos && { icloud: icloudLocation }),
+      ...(isIos && {
+        icloud: icloudLocation,
+        isIcloudSignedIn: () => iosNative.isIcloudSignedIn(),
+      }),
     },
     pathOnDevice: async (location) =>
       isIos ? downloaded(nativeFiles, names.toDisk(location)) : names.toDisk(location),

@@ -21,8 +21,11 @@ export function describeFilesContract(name, setUp) {
     beforeEach(async () => {
       ({ files, folder } = await setUp());
     });
-    const names = async (path = folder) =>
-      (await files.list(path)).map((child) => child.name).sort();
+    async function names(path = folder) {
+      const listed = (await files.list(path)).map((child) => child.name).sort();
+      expect((await files.names(path)).sort()).toEqual(listed);
+      return listed;
+    }
     const rejectsWith = (promise, code) =>
       expect(promise).rejects.toMatchObject({ name: 'AppError', code });
 
@@ -46,6 +49,7 @@ export function describeFilesContract(name, setUp) {
       expect(await files.readText(none)).toBeNull();
       await files.remove(none);
       await rejectsWith(files.list(none), 'not-found');
+      await rejectsWith(files.names(none), 'not-found');
       await rejectsWith(files.openRead(none), 'not-found');
       await rejectsWith(files.readSmall(none), 'not-found');
       await rejectsWith(files.flush(none), 'not-found');
