@@ -2,6 +2,7 @@ import { preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
+import { BulkProgress } from './components/BulkProgress';
 import { Connected } from './components/Connected';
 import { ErrorBoundary } from './components/ErrorBoundary';
 import { FailureReport } from './components/FailureReport';
@@ -23,6 +24,7 @@ export default function App() {
               <RootNavigator />
             </ErrorBoundary>
           </IncomingShares>
+          <BulkProgress />
           <FailureReport />
         </Connected>
         <StatusBar />

@@ -62,12 +62,8 @@ export function DialogFrame({ children, onClose, isForm }: FrameProps) {
   );
 }
 
-function DialogTitle({ children }: { children: string }) {
-  return (
-    <Dialog.Title numberOfLines={3} style={styles.title}>
-      {children}
-    </Dialog.Title>
-  );
+export function DialogTitle({ children }: { children: string }) {
+  return <Dialog.Title style={styles.title}>{children}</Dialog.Title>;
 }
 
 /** Something to read, and a Close button. */
@@ -90,7 +86,7 @@ interface ConfirmProps {
   isDestructive?: boolean;
   isDisabled?: boolean;
   /** The dialog shows the reason when this rejects. */
-  onConfirm(): Promise<void>;
+  onConfirm(): Promise<void> | void;
   /** Follows a success, in place of `onClose`. */
   onDone?(): void;
   onClose(): void;
@@ -99,6 +95,10 @@ interface ConfirmProps {
 export function ConfirmDialog(props: ConfirmProps) {
   const { title, message, confirmLabel, onConfirm, onClose, onDone = onClose } = props;
   const task = useTask();
+  async function confirm() {
+    await onConfirm();
+    onDone();
+  }
   return (
     <DialogFrame onClose={onClose}>
       <DialogTitle>{title}</DialogTitle>
@@ -113,7 +113,7 @@ export function ConfirmDialog(props: ConfirmProps) {
           emphasis={props.isDestructive ? 'danger' : 'main'}
           disabled={props.isDisabled}
           isBusy={task.isBusy}
-          onPress={() => task.run(() => onConfirm().then(onDone))}
+          onPress={() => task.run(confirm)}
         />
       </ButtonRow>
     </DialogFrame>

@@ -59,6 +59,9 @@ export async function connect(): Promise<AppHost> {
   listenForOffers((offers) => void share(offers), connection.signal);
   // A browser cannot pull to refresh, and files are changed from outside while it is not in front.
   window.addEventListener('focus', () => void host.refresh.asEvent(), connection);
+  // The browser's own Back would hide a move, copy or delete that goes on in the host.
+  const askToStay = (event: Event) => void (mirror.getState().bulk && event.preventDefault());
+  window.addEventListener('beforeunload', askToStay, connection);
 
   return {
     api: host,

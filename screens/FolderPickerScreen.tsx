@@ -8,11 +8,12 @@ import { FolderChooser } from '../components/folders/FolderChooser';
 import { Pending } from '../components/Placeholder';
 import { SheetCard } from '../components/SheetCard';
 import { lineageOf, nameOf, ROOT } from '../core/library/paths';
+import { shortName } from '../core/shortName';
 import { countOf } from '../core/wording';
 import { type Query, useLibraryQuery } from '../hooks/useLibraryQuery';
 import type { PickerPurpose, RootParams } from '../navigation/types';
+import { reportOutcome } from '../stores/bulkOutcome';
 import { useAppState, useHost } from '../stores/connection';
-import { reportOutcome } from '../stores/feedback';
 import { endSelection } from '../stores/selection';
 import { common } from '../styles/common';
 
@@ -50,18 +51,16 @@ function DestinationPicker(props: PickerProps & Exclude<PickerPurpose, { purpose
   const only = paths.length === 1 ? paths[0] : undefined;
 
   async function transfer(folder: string) {
-    const failures = await api[purpose](paths, folder);
+    reportOutcome(api[purpose](paths, folder));
     endSelection();
     shared.onCancel();
-    const verb = purpose === 'move' ? 'moved' : 'copied';
-    reportOutcome({ verb, total: paths.length, failures, folder });
   }
 
   return (
     <FolderChooser
       {...shared}
       title={`${label} to`}
-      subtitle={only ? nameOf(only) : countOf(paths.length, 'item')}
+      subtitle={only ? shortName(nameOf(only)) : countOf(paths.length, 'item')}
       initialFolder={from}
       confirmLabel={label}
       createFolder={(parent, name) => api.createFolder(parent, name)}
@@ -77,7 +76,7 @@ export function FolderPickerScreen({
   route: { params },
 }: StackScreenProps<RootParams, 'FolderPicker'>) {
   const query = useLibraryQuery(listFolders, ROOT);
-  // A long copy may finish after the back button has already closed the picker.
+  // A choice may be stored after the back button has already closed the picker.
   const close = () => void (navigation.isFocused() && navigation.goBack());
 
   return (

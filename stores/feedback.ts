@@ -2,11 +2,11 @@ import { create } from 'zustand';
 
 import type { Failure } from '../core/app/types';
 import { messageOf } from '../core/errors';
-import { countOf } from '../core/wording';
 
 /** An outcome that stays until it is closed. */
 export interface Report {
   title: string;
+  message?: string;
   failures: Failure[];
 }
 
@@ -28,22 +28,6 @@ export function announce(text: string): void {
 /** For work that has no form of its own to show a failure in. */
 export function attempt(work: Promise<unknown>): void {
   work.catch((error) => announce(messageOf(error)));
-}
-
-export function reportOutcome(outcome: {
-  verb: 'moved' | 'copied' | 'deleted';
-  total: number;
-  failures: Failure[];
-  folder?: string;
-}): void {
-  const { verb, total, failures, folder } = outcome;
-  const items = countOf(total, 'item');
-  if (failures.length === 0) {
-    announce(folder ? `${items} ${verb} to ${folder}` : `${items} ${verb}`);
-  } else {
-    const title = `${failures.length} of ${items} could not be ${verb}`;
-    useFeedback.setState({ report: { title, failures } });
-  }
 }
 
 export const showReport = (report: Report) => useFeedback.setState({ report });

@@ -4,10 +4,11 @@ import type { AppHost } from '../../core/app/host';
 import type { ItemCount } from '../../core/app/screenApi';
 import { ROOT } from '../../core/library/paths';
 import type { Entry } from '../../core/library/types';
+import { shortName } from '../../core/shortName';
 import { countOf } from '../../core/wording';
 import { useLibraryQuery } from '../../hooks/useLibraryQuery';
+import { reportOutcome } from '../../stores/bulkOutcome';
 import { useHost } from '../../stores/connection';
-import { reportOutcome } from '../../stores/feedback';
 import { endSelection } from '../../stores/selection';
 import { ConfirmDialog } from '../dialogs';
 import { formatItemCount } from '../format';
@@ -30,10 +31,9 @@ export function DeleteDialog({ entries, onClose }: Props) {
   );
   const { data: inside, error } = useLibraryQuery(countInside, ROOT);
 
-  async function remove() {
-    const failures = await api.remove(entries.map(({ path }) => path));
+  function remove() {
+    reportOutcome(api.remove(entries.map(({ path }) => path)));
     endSelection();
-    reportOutcome({ verb: 'deleted', total: entries.length, failures });
   }
 
   const only = entries.length === 1 ? entries[0] : undefined;
@@ -44,7 +44,9 @@ export function DeleteDialog({ entries, onClose }: Props) {
     : '';
   return (
     <ConfirmDialog
-      title={only ? `Delete “${only.name}”?` : `Delete ${countOf(entries.length, 'item')}?`}
+      title={
+        only ? `Delete “${shortName(only.name)}”?` : `Delete ${countOf(entries.length, 'item')}?`
+      }
       message={`${contents} Deletion is permanent.`.trim()}
       confirmLabel="Delete"
       isDestructive

@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import type { Entry } from '../../core/library/types';
+import { shortName } from '../../core/shortName';
 import { useHost } from '../../stores/connection';
 import { announce } from '../../stores/feedback';
 import { DialogFrame, NoteDialog } from '../dialogs';
@@ -54,7 +55,7 @@ export function FolderDialog({ request, onNamed, onClose }: Props) {
       );
     case 'info':
       return (
-        <NoteDialog title={request.entry.name} onClose={onClose}>
+        <NoteDialog title={shortName(request.entry.name)} onClose={onClose}>
           <InfoPanel path={request.entry.path} style={styles.info} />
         </NoteDialog>
       );

@@ -2,6 +2,7 @@ import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Divider } from 'react-native-paper';
 
+import { folderLabel } from '../../core/folderLabel';
 import { foldName } from '../../core/library/names';
 import { useTask } from '../../hooks/useTask';
 import { common } from '../../styles/common';
@@ -69,7 +70,7 @@ export function FolderChooser(props: Props) {
       <Divider />
       {/* A row may cut a name short, or hide its depth. This line does neither. */}
       <Label variant="bodySmall" tone="quietText" numberOfLines={4} style={styles.path}>
-        {`Folder: ${chosen}`}
+        {`Folder: ${folderLabel(chosen)}`}
       </Label>
       <ButtonRow>
         <ActionButton

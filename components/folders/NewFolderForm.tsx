@@ -1,3 +1,4 @@
+import { folderLabel } from '../../core/folderLabel';
 import { typedNameProblem } from '../../core/library/names';
 import { useBackPress } from '../../hooks/useBackPress';
 import { PromptForm, type PromptProps } from '../PromptForm';
@@ -12,7 +13,7 @@ export function NewFolderForm({ parent, ...handlers }: Props) {
     <PromptForm
       {...handlers}
       title="New folder"
-      note={`In ${parent}`}
+      note={`In ${folderLabel(parent)}`}
       label="Name"
       confirmLabel="Create"
       problemOf={typedNameProblem}

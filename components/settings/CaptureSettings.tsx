@@ -1,3 +1,4 @@
+import { folderLabel } from '../../core/folderLabel';
 import { useSettings } from '../../hooks/useSettings';
 import { RadioRow, Row, Section, SwitchRow } from '../rows';
 
@@ -16,7 +17,7 @@ export function CaptureSettings({ onPickFolder }: { onPickFolder(): void }) {
         <Row
           icon="folder-outline"
           title="Default folder"
-          detail={settings.defaultFolderPath}
+          detail={folderLabel(settings.defaultFolderPath)}
           onPress={onPickFolder}
         />
       </Section>

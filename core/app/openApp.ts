@@ -10,6 +10,7 @@ import { foldName } from '../library/names';
 import { isHidden, isWithin, rebase } from '../library/paths';
 import type { Ports } from '../ports';
 import { createWebDavServer } from '../webdav/server';
+import { bulkActions } from './bulkActions';
 import { fileActions } from './fileActions';
 import { Libraries } from './libraries';
 import { Notices } from './notices';
@@ -61,6 +62,7 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
     server: server.getState(),
     storage: { icloud: 'unsupported', active: 'local' },
     rebuild: null,
+    bulk: null,
     notices: [],
     libraryRevision: 0,
   });
@@ -161,9 +163,11 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
     if (event === 'background') void snapshot.publish().then(() => getLibrary().saveIndex());
   });
 
+  const bulk = bulkActions(getLibrary, state, clock, retryWaitingJobs);
   return {
     api: {
-      ...fileActions(getLibrary, clock, retryWaitingJobs),
+      ...fileActions(getLibrary, state, retryWaitingJobs),
+      ...bulk,
       ...previews(getLibrary),
       ...rebuilding(getLibrary, state, clock),
       ...settingsActions({ ports, state, server, storeSettings, selectStorage }),
@@ -182,6 +186,7 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
     completeJobs: () => queue.completeWaiting(),
     async close() {
       unsubscribe();
+      await bulk.stopBulk();
       await server.dispose();
       await launching;
       await queue.idle();

@@ -1,4 +1,4 @@
-import type { Entry, Rebuild } from '../library/types';
+import type { Entry, Progress, Rebuild } from '../library/types';
 import type { Settings } from '../settings';
 
 export type { Settings };
@@ -13,6 +13,25 @@ export interface Failure {
   path: string;
   reason: string;
 }
+
+export type BulkRequest = { action: 'move' | 'copy'; folder: string } | { action: 'delete' };
+
+/** A move, copy or delete that is running. `done` counts the items that failed too. */
+export type Bulk = BulkRequest &
+  Progress & {
+    /** The files of the folder that is being copied. */
+    inside: (Progress & { path: string }) | null;
+    isStopping: boolean;
+  };
+
+export type BulkOutcome = BulkRequest &
+  Progress & {
+    failures: Failure[];
+    /** The new names of the items whose own were taken. */
+    numbered: string[];
+    /** After Stop, the first item that was left as it was. So were all that follow it. */
+    stoppedAt: string | null;
+  };
 
 /** Files and folders inside a folder, at any depth. */
 export interface ItemCount {
@@ -41,10 +60,14 @@ export interface ScreenApi {
   /** For the default folder, which is on offer before it exists. */
   createFolderAndParents(parent: string, name: string): Promise<string>;
   rename(path: string, name: string): Promise<string>;
-  /** These three go on past a failure, and list the items that failed. */
-  move(paths: string[], folder: string): Promise<Failure[]>;
-  copy(paths: string[], folder: string): Promise<Failure[]>;
-  remove(paths: string[]): Promise<Failure[]>;
+  /** These three go on past a failure. While one runs, another is refused, and so is a rename. */
+  move(paths: string[], folder: string): Promise<BulkOutcome>;
+  copy(paths: string[], folder: string): Promise<BulkOutcome>;
+  remove(paths: string[]): Promise<BulkOutcome>;
+  /** The item in hand ends whole or unchanged. Resolves once the work has stopped. */
+  stopBulk(): Promise<void>;
+  /** The outcome of the one that is running, if any. */
+  followBulk(): Promise<BulkOutcome | null>;
   /** Completes waiting jobs, and looks for changes made from outside. */
   refresh(): Promise<void>;
 

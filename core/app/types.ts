@@ -1,7 +1,7 @@
 import type { Share, ShareSession } from '../capture/types';
 import type { Progress } from '../library/types';
 import type { ServerState } from '../webdav/types';
-import type { ScreenApi, Settings } from './screenApi';
+import type { Bulk, ScreenApi, Settings } from './screenApi';
 
 export type { EntryDetails, Failure, Settings } from './screenApi';
 
@@ -28,6 +28,8 @@ export interface AppState {
   storage: StorageState;
   /** Null unless the index is being rebuilt. */
   rebuild: Progress | null;
+  /** Null unless a move, copy or delete is running. */
+  bulk: Bulk | null;
   notices: Notice[];
   /** Rises when the library has changed, a few times a second at most. */
   libraryRevision: number;

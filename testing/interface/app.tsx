@@ -109,3 +109,9 @@ export async function launch(options?) {
   await screen.findByRole('button', { name: 'Add' });
   return { app, ports, host, share, stored: () => storedIn(ports) };
 }
+
+/** As when a browser reloads its page: the screens start afresh over the same running core. */
+export function relaunchScreens() {
+  screen.unmount();
+  render(<App />);
+}

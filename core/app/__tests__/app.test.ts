@@ -22,7 +22,7 @@ describe('file actions', () => {
   it('7: never moves a folder into itself', async () => {
     const { api, stored } = await launchWith({ '/X/Y/a': 'a' });
     for (const target of ['/X', '/X/Y']) {
-      expect(await api.move(['/X'], target)).toEqual([
+      expect((await api.move(['/X'], target)).failures).toEqual([
         { path: '/X', reason: 'A folder cannot move into itself' },
       ]);
     }
@@ -35,7 +35,7 @@ describe('file actions', () => {
       '/X/a.txt': 'inner',
       '/X/X/b': 'b',
     });
-    expect(await api.move(['/gone', '/a.txt', '/X/a.txt'], '/X')).toEqual([
+    expect((await api.move(['/gone', '/a.txt', '/X/a.txt'], '/X')).failures).toEqual([
       { path: '/gone', reason: '/gone no longer exists' },
     ]);
     await api.copy(['/X/X', '/X/a.txt'], '/X');
@@ -51,7 +51,9 @@ describe('file actions', () => {
   it('leaves the source whole, and nothing partial, when a copy runs out of space', async () => {
     const { api, ports, paths } = await launchWith({ '/X/a': 'a', '/X/b': Buffer.alloc(3e6) });
     ports.files.capacity = 6e6;
-    expect(await api.copy(['/X'], '/')).toEqual([{ path: '/X', reason: 'Not enough storage' }]);
+    expect((await api.copy(['/X'], '/')).failures).toEqual([
+      { path: '/X', reason: 'Not enough storage' },
+    ]);
     expect([paths(), ports.files.paths('/local/work/temp')]).toEqual([['/X/a', '/X/b'], []]);
   });
 
