@@ -6,6 +6,7 @@ import { mimeTypeOf } from '../core/library/mimeTypes';
 import { createListeners } from '../core/listeners';
 import { fileUriOf } from './phone/files/expoFileSystem';
 import { guarded } from './phone/nativeErrors';
+import { resumingServer } from './phone/resumeServer';
 import { runningApp } from './phone/runningApp';
 import { importPickedFiles } from './phone/share/importPickedFiles';
 import type { AppHost } from '../core/app/host';
@@ -27,9 +28,10 @@ export async function connect(): Promise<AppHost> {
       if (session) shareListeners.emit(session);
     }),
     fileUri,
-    shareFile: guarded(async (path) =>
-      shareAsync(await fileUri(path), { mimeType: mimeTypeOf(path) }),
-    ),
+    shareFile: guarded(async (path) => {
+      const uri = await fileUri(path);
+      await resumingServer(() => shareAsync(uri, { mimeType: mimeTypeOf(path) }));
+    }),
     openSystemSettings: () => Linking.openSettings(),
   };
 }
