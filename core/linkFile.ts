@@ -4,14 +4,10 @@ import { is, string, type } from 'superstruct';
 import { AppError } from './errors';
 import type { Library } from './library/types';
 import { readStart } from './readStart';
+import { isWebLink } from './webLink';
 
 const LINK_FILE_BYTES = 1024 * 1024;
 const Webloc = type({ URL: string() });
-
-/** Only these are opened: another scheme could run a script or start any app. */
-export function isWebLink(url: string): boolean {
-  return /^https?:\/\//i.test(url);
-}
 
 function urlIn(bytes: Uint8Array): string {
   const damaged = (cause?: unknown) =>
@@ -32,5 +28,6 @@ export async function readLink(
   path: string,
 ): Promise<{ url: string; canOpen: boolean }> {
   const url = urlIn((await readStart(library, path, LINK_FILE_BYTES)).bytes);
-  return { url, canOpen: isWebLink(url) };
+  // Here a space is part of the link, and browsers escape it themselves.
+  return { url, canOpen: isWebLink(url.replace(/ /g, '%20')) };
 }

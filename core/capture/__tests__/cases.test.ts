@@ -169,6 +169,8 @@ describe('links and text', () => {
     [{ url: 'https://münchen.de/a' }, /^\/Inbox\/münchen\.de .*\.webloc$/, true],
     [{ url: 'https://xn--mnchen-3ya.de/' }, /^\/Inbox\/münchen\.de .*\.webloc$/, true],
     [{ url: 'https://aux.example/' }, /^\/Inbox\/aux_\.example .*\.webloc$/, true],
+    [{ url: 'https://example.com/a b' }, /^\/Inbox\/example\.com .*\.webloc$/, true],
+    [{ url: 'https://' }, /^\/Inbox\/Link .*\.webloc$/, false],
     [{ url: 'no link' }, /^\/Inbox\/Link .*\.webloc$/, false],
     [{ url: 'mailto:someone@example.com' }, /^\/Inbox\/Link .*\.webloc$/, false],
     [{ url: 'javascript:alert(1)' }, /^\/Inbox\/Link .*\.webloc$/, false],
