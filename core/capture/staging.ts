@@ -56,7 +56,10 @@ async function copyFile(staging: Staging, index: number, item: SharedFile) {
   } finally {
     stopFollowing();
   }
-  if (name === INTERRUPTED) return name;
+  if (name === INTERRUPTED) {
+    share.stopCopy?.(part);
+    return name;
+  }
   if (isLong) job.hashAhead(index);
   await flushes.finish();
   if (item.modifiedMs !== undefined) await ports.files.setModified(part, item.modifiedMs);

@@ -34,6 +34,8 @@ export interface Share {
    * photo's name only at this point, so a string result replaces the suggested name.
    */
   copy(uri: string, destination: string): Promise<string | void>;
+  /** Ends a `copy` that is still writing to this path. That copy then rejects, and leaves nothing. */
+  stopCopy?(destination: string): void;
   /** Names the file to which native code writes the sheet's ending, as JavaScript may not outlive it. */
   reportEndingTo?(path: string): void;
 }

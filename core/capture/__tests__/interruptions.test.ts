@@ -52,6 +52,16 @@ describe('a share that is cut short', () => {
     expect([paths(), notices()]).toEqual([['/Inbox/a.txt'], []]);
   });
 
+  it.each(['cancelled', 'ended'])('stops the copy in hand when it is %s', async (how) => {
+    const { app, ports } = await launch({ silentMode: true });
+    const { share, stalled } = stallAt(ports, shareOf(ports, [a, b]), 1);
+    const stopCopy = jest.fn();
+    const session = app.openShare({ ...share, stopCopy });
+    await stalled;
+    await session.end(how);
+    expect(stopCopy.mock.calls).toEqual([[expect.stringMatching(/\/1\.part$/)]]);
+  });
+
   it('does not keep Cancel waiting for a long hash', async () => {
     const { app, ports } = await launch({ silentMode: true });
     const hashing = new Promise((resolve) => (ports.files.hash = () => new Promise(resolve)));
