@@ -14,9 +14,7 @@ export function FailureList({ failures }: Props) {
       style={styles.list}
       renderItem={({ item }) => (
         <View style={styles.failure}>
-          <Label variant="titleSmall" numberOfLines={2} ellipsizeMode="middle">
-            {item.name}
-          </Label>
+          <Label variant="titleSmall">{item.name}</Label>
           <Label tone="error">{item.reason}</Label>
         </View>
       )}
