@@ -33,8 +33,7 @@ export function translating<Args extends unknown[], Result>(
 ): (...args: Args) => Promise<Result> {
   return async (...args) => {
     try {
-      const result = action(...args);
-      return result instanceof Promise ? await result : result;
+      return await action(...args);
     } catch (error) {
       throw toAppError(error);
     }
