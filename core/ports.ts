@@ -194,6 +194,8 @@ export interface StoragePort {
   local: StorageLocation;
   /** Where share sheets queue jobs (the App Group on iOS); on the volume of every root. */
   sharedFolder: string;
+  /** The share sheet is a process that cannot see the library, so the app leaves it a snapshot. */
+  needsSnapshot?: boolean;
   /** These two are absent on hosts that never offer iCloud. This one answers at once. */
   isIcloudSignedIn?: () => boolean;
   /** May be slow, and makes the folders. Resolves to null while iCloud is unavailable. */

@@ -71,6 +71,7 @@ export function createMemoryPorts({ realTimers = false, icloud = false } = {}) {
     storage: {
       local: { root: '/local/files', workFolder: '/local/work' },
       sharedFolder: '/shared',
+      needsSnapshot: true,
       isIcloudSignedIn: icloud ? () => isIcloudAvailable : undefined,
       icloud: icloud
         ? async () =>

@@ -47,6 +47,7 @@ export function createPhonePorts(): PhonePorts {
       local: { root: library, workFolder: work },
       sharedFolder: shared,
       ...(isIos && {
+        needsSnapshot: true,
         icloud: icloudLocation,
         isIcloudSignedIn: () => iosNative.isIcloudSignedIn(),
       }),
