@@ -1,11 +1,8 @@
-import { totalLength } from '../pieces';
 import type { ClockPort, Connection, ConnectionEvents } from '../ports';
 import { CutOffError } from './errors';
 import { MAX_SILENCE_MS } from './limits';
 
 const PAUSE_AT_BYTES = 128 * 1024;
-// A peer that moves less than this at a time is as good as stalled.
-const PROGRESS_BYTES = 32 * 1024;
 // A tiny chunk costs far more memory than its bytes.
 const MIN_CHUNK_COST = 1024;
 
@@ -14,6 +11,8 @@ const costOf = (chunk: Uint8Array) => Math.max(chunk.length, MIN_CHUNK_COST);
 /** One connection as bytes to pull and push, with backpressure and the limit on silence. */
 export class Wire implements ConnectionEvents {
   isClosed = false;
+  /** How long the peer may keep us waiting. */
+  patienceMs = MAX_SILENCE_MS;
   private queue: Uint8Array[] = [];
   private queuedCost = 0;
   private isPaused = false;
@@ -22,7 +21,6 @@ export class Wire implements ConnectionEvents {
   private wakeReader: (() => void) | null = null;
   /** Null while the peer is waiting for us, which is no silence of its own. */
   private waitingSinceMs: number | null = null;
-  private sinceProgress = { waitedMs: 0, bytes: 0 };
   private cancelTimer: () => void;
 
   constructor(
@@ -61,7 +59,7 @@ export class Wire implements ConnectionEvents {
       this.waitingSinceMs = this.clock.now();
       await new Promise<void>((resolve) => (this.wakeReader = resolve));
       this.wakeReader = null;
-      this.stopWaiting(totalLength(this.queue));
+      this.waitingSinceMs = null;
     }
     if (this.hasTimedOut) throw new CutOffError(408, 'The client was silent for too long');
     const chunk = this.queue.shift();
@@ -90,27 +88,23 @@ export class Wire implements ConnectionEvents {
     if (this.isClosed) return;
     this.waitingSinceMs = this.clock.now();
     await this.connection.write(...parts);
-    this.stopWaiting(totalLength(parts));
+    this.waitingSinceMs = null;
   }
 
-  /** How long the peer has kept us waiting since it last made real progress. */
-  get stalledMs(): number {
-    return this.waitingSinceMs === null ? 0 : this.sinceProgress.waitedMs + this.silentMs;
-  }
-
-  markProgress(): void {
-    this.sinceProgress = { waitedMs: 0, bytes: 0 };
+  get silentMs(): number {
+    return this.waitingSinceMs === null ? 0 : Math.max(this.clock.now() - this.waitingSinceMs, 0);
   }
 
   /**
    * Closes once the output is sent, or after `patienceMs`. Input is read and thrown away meanwhile:
    * unread bytes would reset the connection, and the peer could lose the response.
    */
-  end(patienceMs = MAX_SILENCE_MS): void {
+  end(patienceMs = this.patienceMs): void {
     if (this.isClosed) return;
     this.dropInput();
     this.setPaused(false);
     this.cancelTimer();
+    this.waitingSinceMs = this.clock.now();
     this.cancelTimer = this.clock.after(patienceMs, () => this.destroy());
     this.connection.end();
   }
@@ -119,17 +113,6 @@ export class Wire implements ConnectionEvents {
     this.dropInput();
     if (!this.isClosed) this.connection.destroy();
     this.onClose();
-  }
-
-  private get silentMs(): number {
-    return this.waitingSinceMs === null ? 0 : Math.max(this.clock.now() - this.waitingSinceMs, 0);
-  }
-
-  private stopWaiting(movedBytes: number): void {
-    this.sinceProgress.waitedMs += this.silentMs;
-    this.sinceProgress.bytes += movedBytes;
-    this.waitingSinceMs = null;
-    if (this.sinceProgress.bytes >= PROGRESS_BYTES) this.markProgress();
   }
 
   private dropInput(): void {
@@ -147,14 +130,12 @@ export class Wire implements ConnectionEvents {
 
   // One timer that re-arms itself, because setting one for every chunk is costly on a phone.
   private checkSilence(): void {
-    const { silentMs } = this;
-    const isOverdue = silentMs >= MAX_SILENCE_MS;
-    if (isOverdue && !this.wakeReader) return this.destroy();
-    const delayMs = isOverdue ? MAX_SILENCE_MS : MAX_SILENCE_MS - silentMs;
+    const leftMs = this.patienceMs - this.silentMs;
+    if (leftMs <= 0 && !this.wakeReader) return this.destroy();
+    const delayMs = leftMs > 0 ? Math.min(leftMs, MAX_SILENCE_MS) : MAX_SILENCE_MS;
     this.cancelTimer = this.clock.after(delayMs, () => this.checkSilence());
-    if (isOverdue) {
-      this.hasTimedOut = true;
-      this.dropInput();
-    }
+    if (leftMs > 0) return;
+    this.hasTimedOut = true;
+    this.dropInput();
   }
 }

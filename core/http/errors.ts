@@ -1,3 +1,4 @@
+import { AppError } from '../errors';
 import type { HttpResponse, ResponseHeaders } from './types';
 
 /** A refusal, with the reason that the client is told. */
@@ -30,9 +31,15 @@ export function refusal(status: number, reason: string, headers?: ResponseHeader
   };
 }
 
-/** Other errors' messages may name paths on the device, so they stay here. */
-export function refusalOf(error: unknown): HttpResponse {
-  return error instanceof HttpError
-    ? refusal(error.status, error.message)
-    : { ...refusal(500, 'The request could not be completed'), cause: error };
+/** Null for an error whose message was not written for users. */
+export function reasonOf(error: unknown): string | null {
+  return error instanceof HttpError || error instanceof AppError ? error.message : null;
+}
+
+export function refusalOf(error: unknown, method?: string): HttpResponse {
+  const reason = reasonOf(error) ?? 'The request could not be completed';
+  if (!(error instanceof HttpError)) return { ...refusal(500, reason), cause: error };
+  // KDE takes a 400 to its PUT for success, and then deletes the file that it was moving.
+  const isMisread = error.status === 400 && method === 'PUT' && !(error instanceof BrokenBody);
+  return refusal(isMisread ? 403 : error.status, reason);
 }

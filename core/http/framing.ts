@@ -1,5 +1,5 @@
 import { chunkedBody } from './chunkedBody';
-import { HttpError } from './errors';
+import { BrokenBody, HttpError } from './errors';
 import type { ParsedHead } from './readHead';
 import type { ByteStream } from './types';
 import type { Wire } from './Wire';
@@ -20,10 +20,10 @@ function sizedBody(wire: Wire, length: number): ByteStream {
 }
 
 /** A byte count from a header, or null when it is absent. */
-export function parseLength(value: string | undefined): number | null {
+export function parseLength(value: string | undefined, Fault = HttpError): number | null {
   if (value === undefined) return null;
   if (!/^\d+$/.test(value) || !Number.isSafeInteger(Number(value))) {
-    throw new HttpError(400, 'The length of the body is not a valid number');
+    throw new Fault(400, 'The length of the body is not a valid number');
   }
   return Number(value);
 }
@@ -31,10 +31,10 @@ export function parseLength(value: string | undefined): number | null {
 /** The body that follows a head. It must not be read again after its end or a failure. */
 export function frameBody(wire: Wire, { headers, isHttp10 }: ParsedHead): ByteStream {
   const encoding = headers.get('transfer-encoding');
-  const length = parseLength(headers.get('content-length'));
+  const length = parseLength(headers.get('content-length'), BrokenBody);
   if (encoding === undefined) return sizedBody(wire, length ?? 0);
   if (length !== null || isHttp10 || encoding.toLowerCase() !== 'chunked') {
-    throw new HttpError(400, 'A body needs either Content-Length or Transfer-Encoding: chunked');
+    throw new BrokenBody(400, 'A body needs either Content-Length or Transfer-Encoding: chunked');
   }
   return chunkedBody(wire);
 }

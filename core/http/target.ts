@@ -1,5 +1,4 @@
 const TARGET = /^(?:https?:\/\/(?:[^/?#]*@)?([^/?#]*))?([^?]*)/i;
-const ENCODED = /[%\u0080-\u00ff]/;
 const RAW_BYTE = /[\u0080-\u00ff]/g;
 
 /** Splits a request target or a URL from a header. The query is dropped. */
@@ -13,7 +12,6 @@ export function splitTarget(target: string): { authority: string | null; encoded
 
 /** Null unless it is UTF-8. Some clients send such bytes without percent-encoding them. */
 export function percentDecode(encoded: string): string | null {
-  if (!ENCODED.test(encoded)) return encoded;
   try {
     return decodeURIComponent(
       encoded.replace(RAW_BYTE, (byte) => `%${byte.charCodeAt(0).toString(16)}`),

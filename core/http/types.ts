@@ -14,18 +14,10 @@ export interface RequestHead {
   headers: ReadonlyMap<string, string>;
 }
 
-/**
- * A request's share of the server's memory, which it has until its response ends. A small amount is
- * granted at once. A large one waits for room, and rejects with a 503 if none comes.
- */
-export interface RequestMemory {
-  reserve(bytes: number): Promise<void>;
-  /** Reserves room for the entries that `load` gives. It may run twice, and must not call this. */
-  list<Entry>(load: () => Promise<Entry[]>): Promise<Entry[]>;
-}
-
 export interface HttpRequest extends RequestHead {
-  memory: RequestMemory;
+  /** Declares memory that is held until the response ends. Throws a 503 if there is no room. */
+  reserve(bytes: number): void;
+  memory: { list<Entry>(load: () => Promise<Entry[]>): Promise<Entry[]> };
   /** Rejects when the body is cut short. A client that waits for 100 Continue gets it on the first read. */
   body: ByteStream;
 }
@@ -48,6 +40,8 @@ export interface HttpResponse {
   body?: string | ResponseStream;
   /** Why the request was refused, for the list of recent requests. */
   reason?: string;
+  /** What that list shows in place of this request: a row for each of its files, or none. */
+  listed?: { path: string; status: number; reason?: string }[];
   /** What went wrong behind a 500, for the log. Never sent. */
   cause?: unknown;
 }

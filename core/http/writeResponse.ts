@@ -1,6 +1,6 @@
 import { utf8 } from './bytes';
-import { responseDate } from './dates';
-import type { MemoryBudget } from './MemoryBudget';
+import { httpDate } from './dates';
+import { MAX_PAUSE_MS } from './limits';
 import { statusLine } from './statusText';
 import type { HttpResponse, ResponseStream } from './types';
 import type { Wire } from './Wire';
@@ -10,6 +10,7 @@ const LAST_CHUNK = utf8('0\r\n\r\n');
 
 export interface Delivery {
   nowMs: number;
+  pieceBytes(): number;
   isLast: boolean;
   /** The answer to HEAD describes a body, but has none. */
   isHeadOnly?: boolean;
@@ -18,7 +19,7 @@ export interface Delivery {
 }
 
 function encodeHead({ status, headers }: HttpResponse, length: number | null, delivery: Delivery) {
-  let head = `${statusLine(status)}\r\nDate: ${responseDate(delivery.nowMs)}\r\n`;
+  let head = `${statusLine(status)}\r\nDate: ${httpDate(delivery.nowMs)}\r\n`;
   for (const name in headers) {
     const value = headers[name];
     head += `${name}: ${Array.isArray(value) ? value.join(`\r\n${name}: `) : value}\r\n`;
@@ -32,11 +33,14 @@ function encodeHead({ status, headers }: HttpResponse, length: number | null, de
 }
 
 /** The stream's pieces, with a promise that they add up to its length. */
-function piecesOf(body: ResponseStream, budget: MemoryBudget): () => Promise<Uint8Array | null> {
+function piecesOf(
+  body: ResponseStream,
+  { pieceBytes }: Delivery,
+): () => Promise<Uint8Array | null> {
   let owed = body.length;
   return async () => {
     if (owed === 0) return null;
-    const piece = await body.read(budget.pieceBytes);
+    const piece = await body.read(pieceBytes());
     if (owed === null) return piece;
     if (!piece || piece.length > owed) throw new Error('The body is not of the announced length');
     owed -= piece.length;
@@ -50,6 +54,8 @@ async function writeStream(
   nextPiece: () => Promise<Uint8Array | null>,
   isChunked: boolean,
 ) {
+  // Until the next request, as the end of this response may still lie in the socket's buffer.
+  wire.patienceMs = MAX_PAUSE_MS;
   let unsent = [head];
   let piece = await nextPiece();
   while (piece) {
@@ -70,7 +76,6 @@ export async function writeResponse(
   wire: Wire,
   response: HttpResponse,
   delivery: Delivery,
-  budget: MemoryBudget,
 ): Promise<void> {
   const { body } = response;
   if (body === undefined) return wire.write(encodeHead(response, 0, delivery));
@@ -83,7 +88,7 @@ export async function writeResponse(
     const head = encodeHead(response, body.length, delivery);
     const isChunked = body.length === null && !delivery.isHttp10;
     if (delivery.isHeadOnly) await wire.write(head);
-    else await writeStream(wire, head, piecesOf(body, budget), isChunked);
+    else await writeStream(wire, head, piecesOf(body, delivery), isChunked);
   } finally {
     await body.close?.();
   }

@@ -16,12 +16,17 @@ const TEXT_EXTENSIONS = new Set(
   [...textExtensions, ...ALSO_TEXT].filter((each) => !RARELY_TEXT.includes(each)),
 );
 
-// Ours come first: the registry gives "ts" to a broadcast video format. Its answers are kept here
-// too, because asking it is a large part of listing a long folder.
-const knownTypes = new Map([
+// Ours come first: the registry gives "ts" to a broadcast video format. Browsers play FLAC and M4V
+// only under these names.
+const OWN_TYPES = new Map([
   ['webloc', LINK_TYPE],
   ['ts', 'text/plain'],
+  ['flac', 'audio/flac'],
+  ['m4v', 'video/mp4'],
 ]);
+// Where a browser cannot show one of these after all, as only Safari does HEIC, it saves the file.
+const SHOWN_TYPE =
+  /^(image\/(jpeg|a?png|gif|webp|avif|hei[cf]|bmp|svg\+xml)|video\/(mp4|webm|ogg|quicktime)|audio\/(mpeg|mp4|aac|wav|flac|ogg|webm)|application\/pdf)$/;
 
 function extensionOf(name: string): string {
   const dot = name.lastIndexOf('.');
@@ -34,8 +39,7 @@ function isListedAsText(name: string): boolean {
 
 export function mimeTypeOf(name: string): string {
   const extension = extensionOf(name);
-  const type = knownTypes.get(extension) ?? mime.getType(extension);
-  if (type) knownTypes.set(extension, type);
+  const type = OWN_TYPES.get(extension) ?? mime.getType(extension);
   return type ?? (isListedAsText(name) ? 'text/plain' : UNKNOWN_TYPE);
 }
 
@@ -43,4 +47,8 @@ export function mimeTypeOf(name: string): string {
 export function isText(name: string): boolean {
   const type = mimeTypeOf(name);
   return TEXT_TYPE.test(type) || (!type.startsWith('image/') && isListedAsText(name));
+}
+
+export function opensInBrowser(name: string): boolean {
+  return SHOWN_TYPE.test(mimeTypeOf(name)) || isText(name);
 }

@@ -1,5 +1,5 @@
 import { logged } from '../errors';
-import { createAuthenticator } from '../http/auth/authenticator';
+import type { Authenticator } from '../http/auth/authenticator';
 import { createHttpServer, type HttpServer } from '../http/httpServer';
 import type { Connection, ConnectionEvents, Listener, WifiAddress } from '../ports';
 import { createWebDavHandler } from './handler';
@@ -18,7 +18,7 @@ export class Run {
     private readonly options: ServerOptions,
     public wifi: WifiAddress,
     public port: number,
-    log: RequestLog,
+    { log, authenticate }: { log: RequestLog; authenticate: Authenticator },
     private readonly onFailure: (error: Error) => void,
   ) {
     const { ports } = options;
@@ -29,7 +29,7 @@ export class Run {
     }));
     this.http = createHttpServer(
       { clock: ports.clock, log: ports.log, handle, onAnswer: log.add, onCut: log.markCut },
-      createAuthenticator(() => options.getConfig(), ports.random),
+      authenticate,
     );
   }
 

@@ -1,4 +1,4 @@
-import { BrokenBody, HttpError, refusalOf } from '../http/errors';
+import { HttpError, refusalOf } from '../http/errors';
 import { isSameAuthority } from '../http/target';
 import type { HttpRequest, HttpResponse, RequestHandler, RequestHead } from '../http/types';
 import { ROOT } from '../library/paths';
@@ -38,11 +38,8 @@ const METHODS = new Map<string, MethodHandler>([
 const ALLOW: string = [...METHODS.keys()].join(', ');
 
 function responseToFailure(request: RequestHead, error: unknown): HttpResponse {
-  const response = refusalOf(asHttpError(error));
+  const response = refusalOf(asHttpError(error), request.method);
   if (response.status === 405) response.headers = { ...response.headers, Allow: ALLOW };
-  // KDE takes a 400 to its PUT for success, and then deletes the file that it was moving.
-  const isWholePut = request.method === 'PUT' && !(error instanceof BrokenBody);
-  if (response.status === 400 && isWholePut) response.status = 403;
   return response;
 }
 

@@ -1,12 +1,13 @@
 import { batched, LIVE } from '../batched';
 import { WRONG_PASSWORD } from '../http/auth/authenticator';
 import { percentDecode, readablePath } from '../http/target';
-import type { RequestHead } from '../http/types';
+import type { HttpResponse, RequestHead } from '../http/types';
 import { isScratch } from '../library/paths';
 import type { ClockPort } from '../ports';
 import * as messages from './messages';
-import { FILE_NAME_HEADER } from './page/api';
+import { FILE_NAME_HEADER, LISTING_QUERY, queryOf, ZIP_QUERY } from './page/api';
 import type { LoggedRequest } from './types';
+import { PING_QUERY } from './urls';
 
 const KEPT_REQUESTS = 50;
 // Strangers choose this text too.
@@ -15,22 +16,27 @@ const MAX_TEXT_LENGTH = 512;
 const LOOKING = ['OPTIONS', 'PROPFIND', 'HEAD', 'GET'];
 
 export interface RequestLog {
-  add(request: RequestHead, status: number, reason: string | null): void;
+  add(request: RequestHead, response: HttpResponse): void;
   /** For a request that was added before. */
-  markCut(request: RequestHead, direction: 'upload' | 'download'): void;
+  markCut(request: RequestHead, direction: 'upload' | 'download', reason: string | null): void;
   /** Publishes what is still held back, and leaves no timer. */
   flush(): void;
 }
 
-/** The browser page posts each upload to its folder, with the name in a header. */
-function subjectOf({ method, target, headers }: RequestHead): string {
+/** The browser page sends its requests to a folder, so their own paths say little. */
+function ownRows({ method, target, headers }: RequestHead, { status, reason }: HttpResponse) {
   const path = readablePath(target);
-  const name = method === 'POST' ? headers.get(FILE_NAME_HEADER) : undefined;
-  return name ? `${path.replace(/\/$/, '')}/${percentDecode(name) ?? name}` : path;
+  const folder = path.replace(/\/$/, '');
+  const query = queryOf(target);
+  const name = method === 'POST' && headers.get(FILE_NAME_HEADER);
+  if (name) return [{ path: `${folder}/${percentDecode(name) ?? name}`, status, reason }];
+  if (query === ZIP_QUERY) return [{ path: `${folder || '/Files'}.zip`, status, reason }];
+  const isChatter = method === 'POST' || query === LISTING_QUERY || query === PING_QUERY;
+  return isChatter && status < 400 ? [] : [{ path, status, reason }];
 }
 
 /** A refusal that clients ask for on the way to success, and that their users never hear of. */
-function isProbe({ method, path, status }: LoggedRequest, reason: string | null): boolean {
+function isProbe({ method, path, status }: LoggedRequest, reason?: string): boolean {
   if (status === 401) return reason !== WRONG_PASSWORD;
   if (status === 404) return LOOKING.includes(method) || (method !== 'POST' && isScratch(path));
   return status === 405 && method === 'MKCOL';
@@ -53,34 +59,37 @@ export function createRequestLog(
   }
 
   return {
-    add(request, status, reason) {
-      const row: LoggedRequest = {
-        id: (lastId += 1),
-        method: request.method.slice(0, MAX_METHOD_LENGTH),
-        path: subjectOf(request).slice(0, MAX_TEXT_LENGTH),
-        atMs: clock.now(),
-        status,
-        isFailure: false,
-        note: null,
-      };
-      if (status >= 400 && !isProbe(row, reason)) {
-        row.isFailure = true;
-        row.note = reason?.slice(0, MAX_TEXT_LENGTH) ?? null;
+    add(request, response) {
+      for (const { path, status, reason } of response.listed ?? ownRows(request, response)) {
+        const row: LoggedRequest = {
+          id: (lastId += 1),
+          method: request.method.slice(0, MAX_METHOD_LENGTH),
+          path: path.slice(0, MAX_TEXT_LENGTH),
+          atMs: clock.now(),
+          status,
+          isFailure: false,
+          note: null,
+        };
+        if (status >= 400 && !isProbe(row, reason)) {
+          row.isFailure = true;
+          row.note = reason?.slice(0, MAX_TEXT_LENGTH) ?? null;
+        }
+        rowOf.set(request, row);
+        show(row);
       }
-      rowOf.set(request, row);
-      show(row);
     },
-    markCut(request, direction) {
+    markCut(request, direction, reason) {
       const row = rowOf.get(request);
       if (!row) return;
       // A long download fails well after it began, so its row comes to the top again.
       if (rows.includes(row)) rows.splice(rows.indexOf(row), 1);
+      const cut = direction === 'upload' ? messages.UPLOAD_CUT : messages.DOWNLOAD_CUT;
       show({
         ...row,
         atMs: clock.now(),
         // A player asks for the rest of a video at each seek, and drops what it does not need.
-        isFailure: row.status !== 206,
-        note: direction === 'upload' ? messages.UPLOAD_CUT : messages.DOWNLOAD_CUT,
+        isFailure: row.status !== 206 || reason !== null,
+        note: reason === null ? cut : `${cut}: ${reason}`.slice(0, MAX_TEXT_LENGTH),
       });
     },
     flush: publishing.flush,

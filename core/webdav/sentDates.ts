@@ -1,4 +1,5 @@
 import type { RequestHead } from '../http/types';
+import type { Entry } from '../library/types';
 
 const SECONDS = /^\d+(?:\.\d+)?$/;
 // Date.parse alone finds a date in almost any text, and reads one without a zone as local time.
@@ -21,4 +22,9 @@ export const DATE_HEADER = 'x-oc-mtime';
 
 export function sentDate({ headers }: RequestHead): number | undefined {
   return readDate(headers.get(DATE_HEADER) ?? '');
+}
+
+/** Storage may refuse a date, or keep only its whole seconds. */
+export function hasDate({ modifiedMs }: Entry, sentMs: number | undefined): boolean {
+  return sentMs !== undefined && Math.abs(modifiedMs - sentMs) < 1000;
 }

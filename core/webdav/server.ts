@@ -1,6 +1,7 @@
 import { Mutex } from 'async-mutex';
 
 import { AppError, hasCode, messageOf } from '../errors';
+import { createAuthenticator } from '../http/auth/authenticator';
 import type { LifecycleEvent, WifiAddress } from '../ports';
 import * as messages from './messages';
 import { createRequestLog } from './requestLog';
@@ -48,6 +49,8 @@ export function createWebDavServer(options: ServerOptions): WebDavServer {
   }
 
   const log = createRequestLog(clock, (recentRequests) => update({ recentRequests }));
+  // It outlasts a stop, so that a browser's uploads carry on without signing in again.
+  const authenticate = createAuthenticator(() => options.getConfig(), options.ports);
 
   async function end(ending: Ending) {
     const ended = run;
@@ -87,7 +90,7 @@ export function createWebDavServer(options: ServerOptions): WebDavServer {
     const wifi = await network.wifi();
     await followWifi(wifi);
     if (!wifi) return end(stopped(messages.NO_WIFI));
-    const started: Run = new Run(options, wifi, port, log, (error) => {
+    const started: Run = new Run(options, wifi, port, { log, authenticate }, (error) => {
       void inTurn(async () => (run === started ? fail(error) : undefined));
     });
     run = started;

@@ -2,37 +2,39 @@ import { utf8 } from '../http/bytes';
 import type { HttpResponse } from '../http/types';
 import type { ClockPort } from '../ports';
 
-const FIRST_BATCH_CHARACTERS = 64 * 1024;
-// About a frame's work on a phone.
-const MAX_BATCH_CHARACTERS = 256 * 1024;
+// Less than a frame's work on a phone.
+const BATCH_CHARACTERS = 128 * 1024;
 
 interface Document<Item> {
   opening: string;
   items: readonly Item[];
-  render(item: Item): string;
+  render(item: Item): string | Promise<string>;
   closing: string;
 }
 
 /** A short document as one string; a long one in batches, with a turn for the interface between. */
-export function streamText<Item>(
+export async function streamText<Item>(
   { opening, items, render, closing }: Document<Item>,
   clock: ClockPort,
-): HttpResponse['body'] {
+): Promise<HttpResponse['body']> {
   let next = 0;
-  function batchAfter(start: string, characters: number): string {
+  async function batchAfter(start: string): Promise<string> {
     let text = start;
-    while (next < items.length && text.length < characters) text += render(items[next++] as Item);
+    while (next < items.length && text.length < start.length + BATCH_CHARACTERS) {
+      const part = render(items[next++] as Item);
+      text += typeof part === 'string' ? part : await part;
+    }
     return next < items.length ? text : text + closing;
   }
 
-  let first: string | null = batchAfter(opening, FIRST_BATCH_CHARACTERS);
+  let first: string | null = await batchAfter(opening);
   if (next === items.length) return first;
   return {
     length: null,
-    async read(wantedBytes) {
+    async read() {
       if (next === items.length) return null;
       if (first === null) await clock.yieldTurn();
-      const batch = first ?? batchAfter('', Math.min(wantedBytes, MAX_BATCH_CHARACTERS));
+      const batch = first ?? (await batchAfter(''));
       first = null;
       return utf8(batch);
     },

@@ -4,7 +4,12 @@ import type { RequestHead } from '../http/types';
 import { normalizePath, ROOT } from '../library/paths';
 
 const LONE_SURROGATE = /[\ud800-\udfff]/gu;
-const NEEDS_ENCODING = /[^\w.~-]/;
+
+/** `GET /file?download`: any file, to be saved under its own name. */
+export const DOWNLOAD_QUERY = 'download';
+
+/** `OPTIONS /?ping`: whether the phone answers at all. It waits for no storage. */
+export const PING_QUERY = 'ping';
 
 /** The library path of a request target or a URL. */
 export function pathOf(url: string): string {
@@ -26,9 +31,7 @@ export function isOnThisServer(url: string, { headers }: RequestHead): boolean {
 
 /** Safe as it is in a header, in XML and in a double-quoted HTML attribute. */
 export function encodeName(name: string): string {
-  return NEEDS_ENCODING.test(name)
-    ? encodeURIComponent(name.replace(LONE_SURROGATE, '\ufffd'))
-    : name;
+  return encodeURIComponent(name.replace(LONE_SURROGATE, '\ufffd'));
 }
 
 /** A folder's ends with "/", so that a child's is this plus `childHref`. */

@@ -10,9 +10,6 @@ export const AUTHORIZATION = `Authorization: ${basic('user', 'secret')}`;
 export const headOf = (requestLine: string, ...fields: string[]) =>
   [`${requestLine} HTTP/1.1`, 'Host: phone', AUTHORIZATION, ...fields, '', ''].join('\r\n');
 
-/** For a handler that is called without the HTTP layer. */
-export const UNBOUNDED_MEMORY = { reserve: async () => {}, list: (load) => load() };
-
 /** Answers with what it was given. */
 export const echo: RequestHandler = async ({ method, target, headers, body }) => {
   let text = '';
@@ -27,7 +24,7 @@ export async function startHttp(handle = echo) {
   const reports = { onAnswer: jest.fn(), onCut: jest.fn(), log: { error: jest.fn() } };
   const server = createHttpServer(
     { clock, handle, ...reports },
-    createAuthenticator(() => credentials, random),
+    createAuthenticator(() => credentials, { clock, random }),
   );
   const { port } = await sockets.listen({
     host: '127.0.0.1',

@@ -3,7 +3,6 @@ import { SaxesParser } from 'saxes';
 import { createWebDavHandler } from '../../core/webdav/handler';
 import { createWebDavServer } from '../../core/webdav/server';
 import { basic, rawClient, sendRequest } from './httpClient';
-import { UNBOUNDED_MEMORY } from './httpEcho';
 import { openTestLibrary } from '../storage/library';
 
 export const LOCK_BODY =
@@ -44,12 +43,17 @@ export function readMultistatus(xml: string) {
 
 /** Calls a handler as the HTTP layer would. A body given as a list is chunked; an Error cuts it. */
 export function callerOf(handle) {
-  return async (method: string, target: string, { headers = {}, body = '' } = {}) => {
+  return async (
+    method: string,
+    target: string,
+    { headers = {}, body = '', reserve = (_bytes) => {} } = {},
+  ) => {
     const pieces = [body].flat().filter((piece) => piece !== '');
     const response = await handle({
       method,
       target,
-      memory: UNBOUNDED_MEMORY,
+      reserve,
+      memory: { list: (load) => load() },
       headers: new Map(
         Object.entries({ host: 'phone:8080', ...headers }).map(([name, value]) => [
           name.toLowerCase(),
@@ -73,6 +77,7 @@ export function callerOf(handle) {
     const entries = Object.entries(response.headers ?? {});
     return {
       status: response.status,
+      listed: response.listed,
       headers: Object.fromEntries(entries.map(([name, value]) => [name.toLowerCase(), value])),
       text: Buffer.concat(parts).toString(),
     };

@@ -9,7 +9,7 @@ const md5 = (...parts) => createHash('md5').update(parts.join(':')).digest('hex'
 
 function setUp(password = 'secret') {
   const credentials = { user: 'user', password };
-  const authenticate = createAuthenticator(() => credentials, createMemoryPorts().random);
+  const authenticate = createAuthenticator(() => credentials, createMemoryPorts());
   const attempt = (authorization, method = 'GET', target = '/a') => {
     const headers = new Map(authorization ? [['authorization', authorization]] : []);
     const verdict = authenticate({ method, target, headers });

@@ -109,14 +109,56 @@ describe('silence', () => {
     finish();
     expect(await client.waitForStatuses()).toEqual([200]);
   });
+});
 
-  it('drops a client that stops reading', async () => {
+describe('a download that is not being read', () => {
+  async function paused(count = 1) {
     const { source, handle } = endlessDownload();
-    const { dial, clock } = await startHttp(handle);
-    dial().write(headOf('GET /'));
-    await until(() => source.reads > 0);
-    clock.advance(60_000);
+    const http = await startHttp(handle);
+    const sockets = Array.from({ length: count }, () => http.dial());
+    for (const socket of sockets) socket.write(headOf('GET /'));
+    await until(() => source.reads >= 2 * count);
+    async function pass(ms) {
+      http.clock.advance(ms);
+      await nextTurn();
+    }
+    return { ...http, source, sockets, pass };
+  }
+
+  it('is kept for 10 minutes after its last progress', async () => {
+    const { source, sockets, pass } = await paused();
+    await pass(599_000);
+    sockets[0].read();
+    expect(await plateau(() => source.reads, 50)).toBeGreaterThan(2);
+    await pass(599_000);
+    expect(source.isClosed).toBe(false);
+    await pass(1000);
     await until(() => source.isClosed);
+  });
+
+  it('gives up its connection to a newcomer after 60 s, if there is no other', async () => {
+    const { dial, connect, onAnswer, onCut, pass } = await paused(128);
+    await pass(59_000);
+    expect(await connect().waitForStatuses()).toEqual([503]);
+    await pass(1000);
+    dial().write(headOf('GET /'));
+    await until(() => onAnswer.mock.calls.length === 129);
+    expect(onCut).toHaveBeenCalledTimes(1);
+  });
+
+  it("is kept while its end lies in the socket's buffer, but not inside the next request", async () => {
+    const body = { length: 1, read: async () => new Uint8Array(1) };
+    const { connect, clock } = await startHttp(async () => ({ status: 200, body }));
+    const client = connect();
+    client.send(headOf('GET /'));
+    await client.waitForStatuses();
+    clock.advance(599_000);
+    await nextTurn();
+    expect(client.isClosed).toBe(false);
+    client.send('GET / HT');
+    await nextTurn();
+    clock.advance(60_000);
+    expect(await client.waitForStatuses(2)).toEqual([200, 408]);
   });
 });
 

@@ -8,7 +8,7 @@ interface UsedCounts {
   above: Set<number>;
 }
 
-/** Digest nonces for one run. Issuing stores nothing, so strangers cannot fill the memory. */
+/** Digest nonces, good until the app ends. Issuing stores nothing, so strangers cannot fill the memory. */
 export class Nonces {
   private issued = 0;
   private forgottenUpTo = 0;

@@ -1,7 +1,8 @@
-import type { RandomPort } from '../../ports';
+import type { Ports } from '../../ports';
 import { asBuffer, asHeaderText } from '../bytes';
 import { refusal } from '../errors';
 import type { HttpResponse, RequestHead } from '../types';
+import { Cookies } from './Cookies';
 import { digestOf, verifyDigest } from './digest';
 import { Nonces } from './Nonces';
 import { isSameSecret } from './sameSecret';
@@ -20,17 +21,19 @@ export interface Credentials {
 export interface Grant {
   /** False once the credentials that earned it have changed. */
   isValid(): boolean;
+  cookies: Cookies;
 }
 
 /** Gives a grant, or the 401 to send. */
-export type Authenticator = (request: RequestHead) => Grant | HttpResponse;
+export type Authenticator = (request: RequestHead, address: string) => Grant | HttpResponse;
 
 /** What each scheme is compared with, worked out once for each password. */
-function secretsOf(getCredentials: () => Credentials) {
+function secretsOf(getCredentials: () => Credentials, ports: Pick<Ports, 'clock' | 'random'>) {
   const { user, password } = getCredentials();
   return {
     basic: btoa(asHeaderText(`${user}:${password}`)),
     digest: digestOf(asHeaderText(user), REALM, asHeaderText(password)),
+    cookies: new Cookies(ports),
     isValid() {
       const current = getCredentials();
       return current.user === user && current.password === password;
@@ -40,10 +43,10 @@ function secretsOf(getCredentials: () => Credentials) {
 
 export function createAuthenticator(
   getCredentials: () => Credentials,
-  random: RandomPort,
+  ports: Pick<Ports, 'clock' | 'random'>,
 ): Authenticator {
-  const nonces = new Nonces(asBuffer(random.bytes(16)).toString('hex'));
-  let secrets = secretsOf(getCredentials);
+  const nonces = new Nonces(asBuffer(ports.random.bytes(16)).toString('hex'));
+  let secrets: ReturnType<typeof secretsOf> | undefined;
 
   function challenge(credentials: 'absent' | 'wrong' | 'stale'): HttpResponse {
     const digest = `Digest realm="${REALM}", qop="auth", algorithm=MD5, nonce="${nonces.issue()}"`;
@@ -56,8 +59,9 @@ export function createAuthenticator(
     });
   }
 
-  return (request) => {
-    if (!secrets.isValid()) secrets = secretsOf(getCredentials);
+  return (request, address) => {
+    if (!secrets?.isValid()) secrets = secretsOf(getCredentials, ports);
+    if (secrets.cookies.admits(request, address)) return secrets;
     const [, scheme, answer] = AUTHORIZATION.exec(request.headers.get('authorization') ?? '') ?? [];
     if (!scheme || !answer) return challenge('absent');
     if (scheme.toLowerCase() === 'basic') {

@@ -102,10 +102,11 @@ async function play(steps, canClone) {
     },
     share: (path, bytes) =>
       runSheet(host.app.openShare(shareOf(ports, [{ name: 'a', content: bytes }]), path)),
-    appRemove: async (path) => (await host.app.api.remove([path])).length === 0 && forget(path),
+    appRemove: async (path) =>
+      (await host.app.api.remove([path])).failures.length === 0 && forget(path),
     async appTransfer(operation, from, target) {
       const before = await pathsIn(target);
-      if ((await host.app.api[operation]([from], target)).length > 0) return;
+      if ((await host.app.api[operation]([from], target)).failures.length > 0) return;
       const added = (await pathsIn(target)).find((path) => !before.includes(path));
       // A hidden name is not listed; a move within a folder changes nothing.
       if (added) carry(from, added, operation === 'move');

@@ -15,7 +15,7 @@ it('announces classes 1 and 2, and lists its methods for one it lacks', async ()
 
 it('gives GET and HEAD the same headers', async () => {
   const { send } = await open();
-  const got = await send('GET', '/a.txt?download');
+  const got = await send('GET', '/a.txt?version=2');
   expect(got).toMatchObject({
     text: '0123456789',
     headers: { 'content-type': 'text/plain; charset=utf-8', 'accept-ranges': 'bytes' },

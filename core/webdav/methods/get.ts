@@ -1,20 +1,26 @@
 import parseRange from 'range-parser';
 
-import { hasCode } from '../../errors';
+import { AppError, hasCode } from '../../errors';
 import { httpDate } from '../../http/dates';
 import { refusal } from '../../http/errors';
 import type { HttpResponse, RequestHead, ResponseHeaders, ResponseStream } from '../../http/types';
-import { isText, mimeTypeOf } from '../../library/mimeTypes';
+import { isText, mimeTypeOf, UNKNOWN_TYPE } from '../../library/mimeTypes';
 import type { Entry } from '../../library/types';
 import type { FileReader } from '../../ports';
+import { attachment } from '../attachment';
 import { isRangeStillValid, isUnchanged, requirePrecondition } from '../conditions';
 import { etagOf, existingEntry } from '../entries';
 import type { Exchange, MethodHandler } from '../exchange';
+import { queryOf } from '../page/api';
 import { folderPage } from '../page/folderPage';
 import { missingPage } from '../page/missingPage';
+import { DOWNLOAD_QUERY } from '../urls';
 
 // Browsers run no script from these, and their viewers do not work in a sandbox.
 const INERT_TYPE = /^(?:image|audio|video)\/(?!.*xml)|^application\/pdf$/;
+const SNIFFED_BYTES = 1024;
+
+const isNavigation = ({ headers }: RequestHead) => !!headers.get('accept')?.includes('text/html');
 
 interface Span {
   start: number;
@@ -28,7 +34,8 @@ function streamOf(reader: FileReader, { start, end }: Span): ResponseStream {
     async read(wantedBytes) {
       if (position === end) return null;
       const piece = await reader.read(position, Math.min(wantedBytes, end - position));
-      if (piece.length === 0) throw new Error('The file shrank while it was being sent');
+      if (piece.length === 0)
+        throw new AppError('failed', 'The file shrank while it was being sent');
       position += piece.length;
       return piece;
     },
@@ -50,10 +57,30 @@ function requestedSpan(request: RequestHead, entry: Entry): Span | 'unsatisfiabl
   return only ? { start: only.start, end: only.end + 1 } : null;
 }
 
+/** A name can mislead: `.ts` is source code or a video. Only UTF-16 text has zero bytes. */
+async function holdsNoText(reader: FileReader): Promise<boolean> {
+  const start = await reader.read(0, SNIFFED_BYTES);
+  const isUtf16 = /^(255,254|254,255)$/.test(start.subarray(0, 2).join());
+  return !isUtf16 && start.includes(0);
+}
+
+/** Whether a browser is to show the file or save it. Other clients just get its type. */
+async function presentationOf(request: RequestHead, { name }: Entry, reader?: FileReader) {
+  const isTextName = isText(name);
+  const isDownload =
+    queryOf(request.target) === DOWNLOAD_QUERY ||
+    (isTextName && reader && isNavigation(request) && (await holdsNoText(reader)));
+  // Under any other type a browser would add an extension that it thinks fit.
+  if (isDownload) return { 'Content-Type': UNKNOWN_TYPE, 'Content-Disposition': attachment(name) };
+  // Under its own type a browser would save a CSV unseen, and render a page of HTML.
+  return { 'Content-Type': isTextName ? 'text/plain; charset=utf-8' : mimeTypeOf(name) };
+}
+
+/** Without a reader, for HEAD. */
 async function fileResponse(
   exchange: Exchange,
   entry: Entry,
-  bodyOf: (span: Span) => ResponseStream,
+  reader?: FileReader,
 ): Promise<HttpResponse> {
   await requirePrecondition(exchange, entry);
   const headers: ResponseHeaders = {
@@ -69,18 +96,19 @@ async function fileResponse(
       'Content-Range': `bytes */${entry.size}`,
     });
   }
-  // Under its own type a browser would save a CSV unseen, and render a page of HTML.
-  const type = isText(entry.name) ? 'text/plain; charset=utf-8' : mimeTypeOf(entry.name);
-  headers['Content-Type'] = type;
+  const presentation = await presentationOf(exchange.request, entry, reader);
+  Object.assign(headers, presentation);
   headers['Accept-Ranges'] = 'bytes';
   headers['X-Content-Type-Options'] = 'nosniff';
-  if (!INERT_TYPE.test(type)) {
+  if (!INERT_TYPE.test(presentation['Content-Type'])) {
     headers['Content-Security-Policy'] =
       "sandbox; default-src 'none'; style-src 'unsafe-inline'; img-src data:";
   }
-  if (!span) return { status: 200, headers, body: bodyOf({ start: 0, end: entry.size }) };
+  if (!reader)
+    return { status: 200, headers, body: { length: entry.size, read: async () => null } };
+  if (!span) return { status: 200, headers, body: streamOf(reader, { start: 0, end: entry.size }) };
   headers['Content-Range'] = `bytes ${span.start}-${span.end - 1}/${entry.size}`;
-  return { status: 206, headers, body: bodyOf(span) };
+  return { status: 206, headers, body: streamOf(reader, span) };
 }
 
 export const get: MethodHandler = async (exchange) => {
@@ -89,14 +117,13 @@ export const get: MethodHandler = async (exchange) => {
     opened = await exchange.library.open(exchange.path);
   } catch (error) {
     if (hasCode(error, 'is-a-folder')) return folderPage(exchange);
-    const isBrowser = exchange.request.headers.get('accept')?.includes('text/html');
-    if (isBrowser && hasCode(error, 'not-found')) return missingPage(exchange);
+    if (isNavigation(exchange.request) && hasCode(error, 'not-found')) return missingPage(exchange);
     throw error;
   }
   const { entry, reader } = opened;
   let response;
   try {
-    response = await fileResponse(exchange, entry, (span) => streamOf(reader, span));
+    response = await fileResponse(exchange, entry, reader);
     return response;
   } finally {
     if (typeof response?.body !== 'object') await reader.close();
@@ -107,5 +134,5 @@ export const get: MethodHandler = async (exchange) => {
 export const head: MethodHandler = async (exchange) => {
   const entry = await existingEntry(exchange);
   if (entry.isFolder) return folderPage(exchange);
-  return fileResponse(exchange, entry, () => ({ length: entry.size, read: async () => null }));
+  return fileResponse(exchange, entry);
 };

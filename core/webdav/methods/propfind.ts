@@ -2,7 +2,7 @@ import { HttpError } from '../../http/errors';
 import type { Entry, Library, Properties } from '../../library/types';
 import { requirePrecondition } from '../conditions';
 import { depthOf } from '../depth';
-import { existingEntry } from '../entries';
+import { entriesIn, existingEntry } from '../entries';
 import type { MethodHandler } from '../exchange';
 import { elementsOf, type PropertyElements, propertyKey, propertyName } from '../properties';
 import { streamText } from '../streamText';
@@ -72,9 +72,9 @@ export const propfind: MethodHandler = async (exchange) => {
 
   const listing = {
     opening: documentStart('multistatus') + own,
-    items: await request.memory.list(() => library.list(target.path)),
+    items: await entriesIn(exchange, target.path),
     render: childRenderer(library, href, describe),
     closing: '</D:multistatus>\n',
   };
-  return xmlResponse(207, streamText(listing, ports.clock));
+  return xmlResponse(207, await streamText(listing, ports.clock));
 };

@@ -5,7 +5,7 @@ import { requirePrecondition } from '../conditions';
 import { existingEntry } from '../entries';
 import type { Exchange, MethodHandler } from '../exchange';
 import { propertyKey } from '../properties';
-import { readDate } from '../sentDates';
+import { hasDate, readDate } from '../sentDates';
 import { hrefOf } from '../urls';
 import { childElements, DAV, davChild, textOf, type XmlElement } from '../xml/element';
 import { propstat, response } from '../xml/multistatus';
@@ -73,11 +73,22 @@ function applyChanges(current: Properties, changes: Change[]): Properties {
 }
 
 /** Makes all the changes or none (RFC 4918 section 9.2), and gives each one's status. */
-async function store({ library, path }: Exchange, changes: Change[]): Promise<number[]> {
+async function store({ library }: Exchange, path: string, changes: Change[]): Promise<number[]> {
   const objections = changes.map(objectionTo);
   if (objections.some(Boolean)) return objections.map((status) => status ?? 424);
   const stored = changes.filter(isStored);
+  const dated = changes.findLast((change) => dateIn(change) !== undefined);
+  const modifiedMs = dated && dateIn(dated);
   try {
+    if (dated && modifiedMs !== undefined) {
+      // Tried first, so that no date is set beside properties that will not fit.
+      applyChanges(library.properties(path) ?? {}, stored);
+      const isKept = hasDate(await library.setModified(path, modifiedMs), modifiedMs);
+      // Explorer would give up the whole copy for the sake of its date.
+      if (!isKept && dated.property.namespace !== WINDOWS) {
+        return changes.map((change) => (dateIn(change) === undefined ? 424 : 409));
+      }
+    }
     if (stored.length > 0) {
       await library.updateProperties(path, (current) => applyChanges(current, stored));
     }
@@ -85,8 +96,6 @@ async function store({ library, path }: Exchange, changes: Change[]): Promise<nu
     if (!(error instanceof NoRoomError)) throw error;
     return changes.map(({ isRemoval }) => (isRemoval ? 424 : 507));
   }
-  const modifiedMs = changes.map(dateIn).findLast((date) => date !== undefined);
-  if (modifiedMs !== undefined) await library.setModified(path, modifiedMs);
   return changes.map(() => 200);
 }
 
@@ -95,7 +104,7 @@ export const proppatch: MethodHandler = async (exchange) => {
   const entry = await existingEntry(exchange);
   await requirePrecondition(exchange, entry);
 
-  const statuses = await store(exchange, changes);
+  const statuses = await store(exchange, entry.path, changes);
   const propstats = [...new Set(statuses)].flatMap((status) => {
     const names = changes
       .filter((_, index) => statuses[index] === status)

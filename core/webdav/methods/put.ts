@@ -7,7 +7,7 @@ import { etagOf } from '../entries';
 import type { MethodHandler } from '../exchange';
 import { lockTokenIn, parseIfHeader } from '../ifHeader';
 import { receiveFile } from '../receiveFile';
-import { DATE_HEADER, sentDate } from '../sentDates';
+import { DATE_HEADER, hasDate, sentDate } from '../sentDates';
 import { hrefOf } from '../urls';
 
 const AT_HAND_BYTES = 64 * 1024;
@@ -40,6 +40,6 @@ export const put: MethodHandler = async (exchange) => {
   const status = outcome === 'replaced' || outcome === 'unchanged' ? 204 : 201;
   const answer: ResponseHeaders =
     outcome === 'renamed' ? { Location: hrefOf(entry.path, false) } : { ETag: etagOf(entry) };
-  if (upload.modifiedMs !== undefined) answer['X-OC-Mtime'] = 'accepted';
+  if (hasDate(entry, upload.modifiedMs)) answer['X-OC-Mtime'] = 'accepted';
   return { status, headers: answer };
 };

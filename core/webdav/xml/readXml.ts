@@ -67,7 +67,7 @@ function parsing(step: () => unknown): void {
 
 /** The body's root element, which must be `rootName` in the DAV namespace; null for no body. */
 export async function readXml(
-  { body, memory }: HttpRequest,
+  { body, reserve }: HttpRequest,
   rootName: string,
 ): Promise<XmlElement | null> {
   if ((body.length ?? 0) > MAX_XML_BYTES) throw tooLarge();
@@ -80,7 +80,7 @@ export async function readXml(
     const bytes = piece;
     size += bytes.length;
     if (size > MAX_XML_BYTES) throw tooLarge();
-    await memory.reserve(bytes.length * TREE_BYTES_PER_BYTE);
+    reserve(bytes.length * TREE_BYTES_PER_BYTE);
     parsing(() => tree.parser.write(decoder.decode(bytes, { stream: true })));
   }
   parsing(() => tree.parser.write(decoder.decode()).close());
@@ -88,6 +88,6 @@ export async function readXml(
   if (tree.root?.namespace !== DAV || tree.root.name !== rootName) {
     throw new HttpError(400, `The body must be a DAV:${rootName} element`);
   }
-  await memory.reserve(tree.namespaceBytes * ANSWER_BYTES_PER_NAMESPACE_BYTE);
+  reserve(tree.namespaceBytes * ANSWER_BYTES_PER_NAMESPACE_BYTE);
   return tree.root;
 }

@@ -1,4 +1,4 @@
-import { AppError } from '../../../errors';
+import { AppError, messageOf } from '../../../errors';
 import type { ResponseStream } from '../../../http/types';
 import { pacer } from '../../../library/turns';
 import type { Entry, Library } from '../../../library/types';
@@ -21,6 +21,7 @@ interface Sources {
 const SMALL_BYTES = 128 * 1024;
 const SMALL_AT_ONCE = 8;
 const HEADERS_AT_ONCE = 32;
+const FIRST_BYTES = 256 * 1024;
 
 const isSmall = ({ entry }: Item) => entry.size <= SMALL_BYTES && !entry.isEvicted;
 const changed = ({ path }: Entry) => new AppError('failed', `${path} changed during the download`);
@@ -44,8 +45,24 @@ export class ZipStream implements ResponseStream {
     this.pace = pacer(sources.clock);
   }
 
-  /** Gathers small parts, because each write to a socket has a fixed cost. */
+  /** Reads the start before any answer is sent, while a failure can still be told to the client. */
+  async begin(): Promise<void> {
+    try {
+      await this.gather(FIRST_BYTES);
+    } catch (error) {
+      await this.close();
+      throw error;
+    }
+  }
+
   async read(wantedBytes: number): Promise<Uint8Array | null> {
+    if (this.parts.length === 0) await this.gather(wantedBytes);
+    const parts = this.parts.splice(0);
+    return parts.length > 0 ? joinBytes(parts) : null;
+  }
+
+  /** Small parts go out together, because each write to a socket has a fixed cost. */
+  private async gather(wantedBytes: number): Promise<void> {
     const goal = this.written + wantedBytes;
     while (this.written < goal && !this.isOver) {
       await this.pace();
@@ -55,8 +72,6 @@ export class ZipStream implements ResponseStream {
       else if (isSmall(next)) await this.addSmall(goal - this.written);
       else await this.startLarge(next);
     }
-    const parts = this.parts.splice(0);
-    return parts.length > 0 ? joinBytes(parts) : null;
   }
 
   async close(): Promise<void> {
@@ -89,7 +104,11 @@ export class ZipStream implements ResponseStream {
   }
 
   private async readPart(item: Item, reader: FileReader, position: number, length: number) {
-    const bytes = await reader.read(position, length);
+    const bytes = await reader.read(position, length).catch((cause: unknown) => {
+      throw new AppError('failed', `${item.entry.path} could not be read: ${messageOf(cause)}`, {
+        cause,
+      });
+    });
     if (bytes.length !== length) throw changed(item.entry);
     item.crc = this.sources.crc32(bytes, item.crc);
     return bytes;

@@ -3,22 +3,13 @@ import type { HttpResponse } from '../../../http/types';
 import { inTurns } from '../../../library/turns';
 import type { Entry } from '../../../library/types';
 import type { ClockPort } from '../../../ports';
+import { attachment } from '../../attachment';
+import { entriesIn } from '../../entries';
 import type { Exchange } from '../../exchange';
-import { encodeName } from '../../urls';
 import { titleOf } from '../markup';
 import { memberNames, portableName } from './memberNames';
 import { endRecords, lengthsOf } from './records';
 import { ZipStream, type Item } from './ZipStream';
-
-/** RFC 6266. The plain name is for clients that know no other, such as `curl -J`. */
-function attachment(name: string): string {
-  const plain = name.replace(/[^\w .()-]/gu, '_');
-  const encoded = encodeName(name).replace(
-    /['()]/g,
-    (mark) => `%${mark.charCodeAt(0).toString(16)}`,
-  );
-  return `attachment; filename="${plain}"; filename*=UTF-8''${encoded}`;
-}
 
 /** With it a browser shows the time left. Null if a file's size is known only to iCloud. */
 async function lengthOf(items: Item[], clock: ClockPort): Promise<number | null> {
@@ -38,22 +29,26 @@ function itemOf(entry: Entry, name: string): Item {
   return { entry, name, size: entry.size, modifiedMs: entry.modifiedMs, crc: 0, offset: 0 };
 }
 
-/** A folder and all below it, with its hidden files, and its aliases as files. */
-export async function folderZip(exchange: Exchange, folder: Entry): Promise<HttpResponse> {
-  const { request, library, ports } = exchange;
+/** `load` gives what to put below the folder, each folder before its contents. */
+export async function zipOf(
+  { request, library, ports }: Exchange,
+  folder: Entry,
+  load: () => Promise<Entry[]>,
+): Promise<HttpResponse> {
   // A browser quietly tries to resume a download that was cut. A new ZIP would hide the failure.
   if (request.headers.has('if-range') || request.headers.has('if-match')) {
     throw new HttpError(412, 'The ZIP was cut short and cannot be resumed. Download it again.');
   }
-  const entries = await request.memory.list(() => library.walk(folder.path));
+  const entries = await load();
   const { clock, crc32 } = ports;
   const name = portableName(titleOf(folder.path));
   const names = await memberNames({ path: folder.path, name: `${name}/` }, entries, clock);
-  const below: Item[] = [];
+  const items = [itemOf(folder, `${name}/`)];
   await inTurns(clock, entries, (entry) =>
-    below.push(itemOf(entry, names[below.length] as string)),
+    items.push(itemOf(entry, names[items.length - 1] as string)),
   );
-  const items = [itemOf(folder, `${name}/`)].concat(below);
+  const body = new ZipStream(items, await lengthOf(items, clock), { library, crc32, clock });
+  if (request.method !== 'HEAD') await body.begin();
   return {
     status: 200,
     headers: {
@@ -63,6 +58,11 @@ export async function folderZip(exchange: Exchange, folder: Entry): Promise<Http
       // It marks an attempt to resume, which would otherwise look like a new download.
       ETag: `"${ports.random.uuid()}"`,
     },
-    body: new ZipStream(items, await lengthOf(items, clock), { library, crc32, clock }),
+    body,
   };
+}
+
+/** A folder and all below it, with its hidden files, and its aliases as files. */
+export function folderZip(exchange: Exchange, folder: Entry): Promise<HttpResponse> {
+  return zipOf(exchange, folder, () => entriesIn(exchange, folder.path, 'walk'));
 }

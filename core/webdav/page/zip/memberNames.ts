@@ -1,4 +1,4 @@
-import { foldName, numberingOf, repairName } from '../../../library/names';
+import { foldName, numberedNames, repairName } from '../../../library/names';
 import { parentOf } from '../../../library/paths';
 import { inTurns } from '../../../library/turns';
 import type { Entry } from '../../../library/types';
@@ -27,18 +27,17 @@ export async function memberNames(
     return !taken.has(key) && !!taken.add(key);
   }
 
-  const nextNumbers = new Map<string, number>();
+  // Each search goes on where the last for that name ended, as thousands may be repaired alike.
+  const searches = new Map<string, Generator<string, never>>();
   function freeName(entry: Entry): string {
     const wanted = portableName(entry.name);
-    const { first, nameFor } = numberingOf(wanted, entry.isFolder);
-    const series = `${parentOf(entry.path)}/${foldName(wanted)}`;
-    let name = wanted;
-    while (!claim(entry, name)) {
-      const number = nextNumbers.get(series) ?? first;
-      nextNumbers.set(series, number + 1);
-      name = nameFor(number);
+    const key = `${parentOf(entry.path)}/${entry.isFolder}/${wanted}`;
+    const search = searches.get(key) ?? numberedNames(wanted, entry.isFolder);
+    searches.set(key, search);
+    for (;;) {
+      const name = search.next().value;
+      if (claim(entry, name)) return name;
     }
-    return name;
   }
 
   // Names that are fine come first, so that no repair takes one of theirs.
