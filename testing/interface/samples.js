@@ -1,6 +1,6 @@
 // Real media files, made by the browser so that none has to be committed.
 
-/** A JPEG photo, a WebM video and a PDF. */
+/** A JPEG photo, a tall PNG screenshot, a WebM video and a PDF. */
 async function makeSamples(browser) {
   const page = await browser.newPage({ viewport: { width: 1200, height: 900 } });
   await page.setContent(`
@@ -16,6 +16,11 @@ async function makeSamples(browser) {
 
   await page.setContent('<body style="margin:2cm"><h1>Receipt</h1><p>Two coffees: 7.40</p>');
   const pdf = await page.pdf();
+
+  await page.setViewportSize({ width: 780, height: 900 });
+  const lines = Array.from({ length: 150 }, (_, n) => `<p>${n + 1}. A line of a long conversation`);
+  await page.setContent(`<body style="font:32px sans-serif">${lines.join('')}`);
+  const screenshot = await page.screenshot({ fullPage: true });
 
   const video = await page.evaluate(async () => {
     const canvas = Object.assign(document.createElement('canvas'), { width: 320, height: 180 });
@@ -34,7 +39,7 @@ async function makeSamples(browser) {
   });
 
   await page.close();
-  return { photo, pdf, video: Uint8Array.from(video) };
+  return { photo, screenshot, pdf, video: Uint8Array.from(video) };
 }
 
 module.exports = { makeSamples };
