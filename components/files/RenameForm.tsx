@@ -1,5 +1,6 @@
 import { foldName, splitExtension, typedNameProblem } from '../../core/library/names';
 import type { Entry } from '../../core/library/types';
+import { windowsCaution } from '../../core/windowsCaution';
 import { PromptForm, type PromptProps } from '../PromptForm';
 
 interface Props extends Pick<PromptProps, 'onSubmit' | 'onCancel'> {
@@ -9,7 +10,7 @@ interface Props extends Pick<PromptProps, 'onSubmit' | 'onCancel'> {
 export function RenameForm({ entry, ...handlers }: Props) {
   const before = entry.isFolder ? '' : splitExtension(entry.name).extension;
 
-  function cautionOf(name: string) {
+  function extensionCaution(name: string) {
     const after = splitExtension(name).extension;
     if (before === '' || foldName(after) === foldName(before)) return null;
     const change = after === '' ? `removes “${before}”` : `changes “${before}” to “${after}”`;
@@ -25,7 +26,7 @@ export function RenameForm({ entry, ...handlers }: Props) {
       initialText={entry.name}
       selectedLength={entry.name.length - before.length}
       problemOf={typedNameProblem}
-      cautionOf={cautionOf}
+      cautionOf={(name) => windowsCaution(name) ?? extensionCaution(name)}
     />
   );
 }

@@ -1,5 +1,6 @@
 import { folderLabel } from '../../core/folderLabel';
 import { typedNameProblem } from '../../core/library/names';
+import { windowsCaution } from '../../core/windowsCaution';
 import { useBackPress } from '../../hooks/useBackPress';
 import { PromptForm, type PromptProps } from '../PromptForm';
 
@@ -17,6 +18,7 @@ export function NewFolderForm({ parent, ...handlers }: Props) {
       label="Name"
       confirmLabel="Create"
       problemOf={typedNameProblem}
+      cautionOf={windowsCaution}
     />
   );
 }
