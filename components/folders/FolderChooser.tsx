@@ -4,6 +4,7 @@ import { Divider } from 'react-native-paper';
 
 import { folderLabel } from '../../core/folderLabel';
 import { foldName } from '../../core/library/names';
+import { useIsShort } from '../../hooks/useIsShort';
 import { useTask } from '../../hooks/useTask';
 import { common } from '../../styles/common';
 import { ActionButton, ButtonRow } from '../ActionButton';
@@ -35,6 +36,7 @@ export function FolderChooser(props: Props) {
   const [created, setCreated] = useState<string[]>([]);
   const [isNaming, setIsNaming] = useState(false);
   const task = useTask();
+  const isShort = useIsShort();
   const known = useMemo(() => [...folders, ...created], [folders, created]);
   const spellings = useMemo(() => spellingsOf(known), [known]);
   const chosen = spellings.get(foldName(wanted)) ?? wanted;
@@ -49,25 +51,27 @@ export function FolderChooser(props: Props) {
   if (isNaming) {
     return <NewFolderForm parent={chosen} onSubmit={create} onCancel={() => setIsNaming(false)} />;
   }
-  return (
+  const heading = (
     <>
       <View style={[common.cardBody, styles.heading]}>
         <Label variant="headlineSmall" role="heading" numberOfLines={1} ellipsizeMode="middle">
           {title}
         </Label>
-        <Label tone={task.error ? 'error' : 'quietText'} numberOfLines={2}>
-          {task.error ?? subtitle}
-        </Label>
+        <Label tone={task.error ? 'error' : 'quietText'}>{task.error ?? subtitle}</Label>
       </View>
       {props.children}
-      <Divider />
-      <FolderTree
-        folders={known}
-        chosen={chosen}
-        isDisabled={props.isDisabled}
-        onChoose={setChosen}
-      />
-      <Divider />
+    </>
+  );
+  const tree = (
+    <FolderTree
+      folders={known}
+      chosen={chosen}
+      isDisabled={props.isDisabled}
+      onChoose={setChosen}
+    />
+  );
+  const foot = (
+    <>
       {/* A row may cut a name short, or hide its depth. This line does neither. */}
       <Label variant="bodySmall" tone="quietText" numberOfLines={4} style={styles.path}>
         {`Folder: ${folderLabel(chosen)}`}
@@ -90,10 +94,33 @@ export function FolderChooser(props: Props) {
       </ButtonRow>
     </>
   );
+
+  // In landscape the tree gets the card's whole height.
+  return isShort ? (
+    <View style={styles.sides}>
+      <View style={common.fill}>{tree}</View>
+      <Divider style={styles.between} />
+      <View style={common.fill}>
+        <View style={styles.above}>{heading}</View>
+        {foot}
+      </View>
+    </View>
+  ) : (
+    <>
+      {heading}
+      <Divider />
+      {tree}
+      <Divider />
+      {foot}
+    </>
+  );
 }
 
 const styles = StyleSheet.create({
   heading: { gap: 2, paddingBottom: 16 },
   path: { paddingHorizontal: 24, paddingTop: 10, marginBottom: -6 },
   apart: { marginEnd: 'auto' },
+  sides: { flexDirection: 'row', flexShrink: 1 },
+  between: { width: StyleSheet.hairlineWidth, height: 'auto' },
+  above: { flexShrink: 1, marginBottom: 'auto', overflow: 'hidden' },
 });
