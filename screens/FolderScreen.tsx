@@ -13,6 +13,7 @@ import { IconAction } from '../components/IconAction';
 import { Screen } from '../components/Screen';
 import { lineageOf, nameOf, ROOT } from '../core/library/paths';
 import type { Entry } from '../core/library/types';
+import { useArrivals } from '../hooks/useArrivals';
 import { useFolderListing } from '../hooks/useFolderListing';
 import { useFolderSelection } from '../hooks/useFolderSelection';
 import type { FilesParams, TabScreenProps } from '../navigation/types';
@@ -29,6 +30,8 @@ export function FolderScreen({ navigation, route }: TabScreenProps<FilesParams, 
   const selected = useFolderSelection(path, entries);
   const [dialog, setDialog] = useState<DialogRequest | null>(null);
   const [sought, setSought] = useState<{ path: string }>();
+  const seek = (wanted: string) => setSought({ path: wanted });
+  useArrivals(path, seek);
 
   const open = useCallback(
     (entry: Entry) =>
@@ -102,13 +105,7 @@ export function FolderScreen({ navigation, route }: TabScreenProps<FilesParams, 
           onImport={() => attempt(host.importFiles(path))}
         />
       )}
-      {dialog && (
-        <FolderDialog
-          request={dialog}
-          onNamed={(named) => setSought({ path: named })}
-          onClose={() => setDialog(null)}
-        />
-      )}
+      {dialog && <FolderDialog request={dialog} onNamed={seek} onClose={() => setDialog(null)} />}
     </Screen>
   );
 }

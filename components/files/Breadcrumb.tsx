@@ -8,6 +8,7 @@ import { common } from '../../styles/common';
 import { usePalette } from '../../styles/theme';
 import { folderTitle } from '../folders/folderTitle';
 import { Label } from '../Label';
+import { useTapShield } from '../TapShield';
 
 interface Props {
   path: string;
@@ -16,6 +17,7 @@ interface Props {
 
 export function Breadcrumb({ path, onOpen }: Props) {
   const color = usePalette().outline;
+  const raiseShield = useTapShield();
   const trail = useRef<ScrollView>(null);
   return (
     <ScrollView
@@ -33,7 +35,10 @@ export function Breadcrumb({ path, onOpen }: Props) {
             role="button"
             aria-label={`Go to ${folder}`}
             disabled={folder === path}
-            onPress={() => onOpen(folder)}
+            onPress={() => {
+              raiseShield();
+              onOpen(folder);
+            }}
             style={styles.crumb}
           >
             <Label

@@ -1,5 +1,11 @@
 import { useEffect, useRef, useState } from 'react';
-import { FlatList, RefreshControl, StyleSheet } from 'react-native';
+import {
+  FlatList,
+  RefreshControl,
+  ScrollView,
+  type ScrollViewProps,
+  StyleSheet,
+} from 'react-native';
 
 import type { Entry } from '../../core/library/types';
 import { BRAND } from '../../core/palette';
@@ -19,6 +25,16 @@ interface Props extends EntryHandlers {
   sought?: { path: string };
 }
 
+/** A browser reports a scroll's end late. If the list is hidden by then, it says 0, and the wrong rows are drawn. */
+function renderScrollView({ onScroll, ...props }: ScrollViewProps) {
+  return (
+    <ScrollView
+      {...props}
+      onScroll={(event) => event.nativeEvent.layoutMeasurement.height > 0 && onScroll?.(event)}
+    />
+  );
+}
+
 export function EntryList({ listing, sought, ...handlers }: Props) {
   const { api } = useHost();
   const { height, getItemLayout } = useRowLayout(44, 20);
@@ -27,6 +43,7 @@ export function EntryList({ listing, sought, ...handlers }: Props) {
   const list = useRef<FlatList>(null);
   const { sortKey, sortAsc } = useSettings().settings;
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [sortKey, sortAsc]);
+  const time = sortKey === 'added' ? 'createdMs' : 'modifiedMs';
 
   const lastFound = useRef(sought);
   useEffect(() => {
@@ -53,7 +70,8 @@ export function EntryList({ listing, sought, ...handlers }: Props) {
       testID="entries"
       data={listing.data}
       keyExtractor={({ path }) => path}
-      renderItem={({ item }) => <EntryRow {...handlers} entry={item} height={height} />}
+      renderItem={({ item }) => <EntryRow {...handlers} entry={item} height={height} time={time} />}
+      renderScrollComponent={renderScrollView}
       getItemLayout={getItemLayout}
       initialNumToRender={14}
       // The screen in view, and one more on each side.

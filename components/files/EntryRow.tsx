@@ -8,8 +8,9 @@ import { toggleSelected, useSelection } from '../../stores/selection';
 import { usePalette } from '../../styles/theme';
 import { IconAction } from '../IconAction';
 import { PopupMenu } from '../PopupMenu';
+import { useTapShield } from '../TapShield';
 import { ENTRY_ACTIONS, type EntryAction, FILE_ACTIONS, FOLDER_ACTIONS } from './entryActions';
-import { captionOf, EntrySummary } from './EntrySummary';
+import { captionOf, EntrySummary, type ShownTime } from './EntrySummary';
 import { SwipeForActions } from './SwipeForActions';
 
 export interface EntryHandlers {
@@ -21,10 +22,12 @@ export interface EntryHandlers {
 interface Props extends EntryHandlers {
   entry: Entry;
   height: number;
+  time: ShownTime;
 }
 
-function Row({ entry, height, isSelecting, onOpen, onAction }: Props) {
+function Row({ entry, height, time, isSelecting, onOpen, onAction }: Props) {
   const palette = usePalette();
+  const raiseShield = useTapShield();
   const isSelected = useSelection(({ paths }) => paths.has(entry.path));
   const [isMenuOpen, setIsMenuOpen] = useState(false);
   // A browser ends a drag with a click, which must not open the entry.
@@ -33,8 +36,9 @@ function Row({ entry, height, isSelecting, onOpen, onAction }: Props) {
 
   function press() {
     if (isMoving.current) return;
-    if (isSelecting) toggleSelected(entry.path);
-    else onOpen(entry);
+    if (isSelecting) return toggleSelected(entry.path);
+    raiseShield();
+    onOpen(entry);
   }
 
   return (
@@ -47,9 +51,10 @@ function Row({ entry, height, isSelecting, onOpen, onAction }: Props) {
         <View style={{ height, backgroundColor: isSelected ? palette.selected : palette.page }}>
           <EntrySummary
             entry={entry}
+            time={time}
             role={isSelecting ? 'checkbox' : 'button'}
             aria-checked={isSelecting ? isSelected : undefined}
-            aria-label={`${entry.name}, ${entry.isFolder ? 'folder, ' : ''}${captionOf(entry)}`}
+            aria-label={`${entry.name}, ${entry.isFolder ? 'folder, ' : ''}${captionOf(entry, time)}`}
             onPress={press}
             onLongPress={isSelecting ? undefined : openMenu}
           />

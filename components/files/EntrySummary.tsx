@@ -22,25 +22,31 @@ function sizeOf({ size, isFolder, isEvicted, aliasOf }: Entry): string {
   return isFolder || isEvicted || aliasOf ? '' : formatSize(size);
 }
 
+/** Which of an entry's times its row shows. */
+export type ShownTime = 'modifiedMs' | 'createdMs';
+
 /** A row's second line. Where size and date have columns, they are left out of it. */
-export function captionOf(entry: Entry, hasColumns = false): string {
-  if (entry.aliasOf) return `Already saved at ${entry.aliasOf}`;
+export function captionOf(entry: Entry, time: ShownTime, hasColumns = false): string {
+  if (entry.aliasOf) {
+    const held = `Already saved at ${entry.aliasOf}`;
+    return time === 'createdMs' && !hasColumns ? `${formatDate(entry[time])} · ${held}` : held;
+  }
   return [
     entry.isEvicted && 'In iCloud',
     !hasColumns && sizeOf(entry),
-    !hasColumns && formatDate(entry.modifiedMs),
+    !hasColumns && formatDate(entry[time]),
   ]
     .filter(Boolean)
     .join(' · ');
 }
 
-type Props = Omit<ListItemProps, 'title'> & { entry: Entry };
+type Props = Omit<ListItemProps, 'title'> & { entry: Entry; time: ShownTime };
 
 /** Icon, name, size and date, as a row to press. */
-export function EntrySummary({ entry, ...pressable }: Props) {
+export function EntrySummary({ entry, time, ...pressable }: Props) {
   const palette = usePalette();
   const isWide = useIsWide();
-  const caption = captionOf(entry, isWide);
+  const caption = captionOf(entry, time, isWide);
   const oneLine = { numberOfLines: 1, ellipsizeMode: 'middle' } as const;
   return (
     <List.Item
@@ -71,7 +77,7 @@ export function EntrySummary({ entry, ...pressable }: Props) {
               {sizeOf(entry)}
             </Label>
             <Label tone="quietText" numberOfLines={1} style={styles.date}>
-              {formatDate(entry.modifiedMs)}
+              {formatDate(entry[time])}
             </Label>
           </>
         )

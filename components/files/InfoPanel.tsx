@@ -33,7 +33,7 @@ function Fact({ name, value, isCode }: { name: string; value?: string; isCode?: 
 export function InfoPanel({ path, style }: { path: string; style?: ViewStyle }) {
   const { data: facts, error } = useLibraryQuery(readFacts, path);
   return (
-    <ScrollView style={common.snug} contentContainerStyle={style}>
+    <ScrollView testID="info" style={common.snug} contentContainerStyle={style}>
       {error !== undefined && <Label tone="error">{error}</Label>}
       {!facts && error === undefined && <Loading />}
       {facts && (
@@ -45,7 +45,8 @@ export function InfoPanel({ path, style }: { path: string; style?: ViewStyle }) 
             }
           />
           <Fact name="Type" value={facts.isFolder ? 'Folder' : facts.mimeType} />
-          <Fact name="Created" value={formatDate(facts.createdMs)} />
+          <Fact name="Modified" value={formatDate(facts.modifiedMs)} />
+          <Fact name="Added" value={formatDate(facts.createdMs)} />
           <Fact name="SHA-256" value={facts.sha256?.slice(0, CHECKSUM_LENGTH)} isCode />
           <Fact name="Path" value={facts.path} />
           <Fact name="Original" value={facts.aliasOf} />

@@ -2,6 +2,7 @@
 import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
+import { LANDSCAPE } from '../../testing/interface/browser';
 import { eventually, withBrowser } from './harness';
 
 const { samples, start } = withBrowser();
@@ -70,6 +71,20 @@ test("two taps on Cancel in the sheet's New folder form, or two on Escape, retur
   expect(user.list('Inbox')).toEqual(['a.txt']);
 });
 
+test('two taps on a folder go down one level', async () => {
+  const user = await startWithClock({ files: { 'A/B/c.txt': 'c' } });
+  await user.row('A').hover();
+  await user.page.clock.pauseAt((await user.page.evaluate(() => Date.now())) + 20_000);
+  await user.open('A');
+  await user.page.clock.runFor(300);
+  await user.row('B').waitFor();
+  await user.page.mouse.down();
+  await user.page.mouse.up();
+  await user.page.clock.resume();
+  await user.button('Select').click();
+  expect(await user.button('Go to /A/B').count()).toBe(0);
+});
+
 test('Rename selects the name without its extension', async () => {
   const user = await start({ files: { 'photo.jpg': samples.photo } });
   await user.act('photo.jpg', 'Rename');
@@ -127,4 +142,93 @@ test('an image replaced from outside shows its new picture', async () => {
   writeFileSync(join(user.app.library, 'a.jpg'), await user.page.screenshot({ type: 'jpeg' }));
   await user.page.evaluate(() => window.dispatchEvent(new Event('focus')));
   await eventually(async () => expect(await widths()).toEqual([390]));
+});
+
+/** How many of these lie whole in the window, with nothing over them. */
+const countInView = (locator) =>
+  locator.evaluateAll(
+    (all) =>
+      all.filter((element) => {
+        const { x, y, height } = element.getBoundingClientRect();
+        const isAt = (top) => element.contains(document.elementFromPoint(x + 30, top));
+        return isAt(y + 2) && isAt(y + height - 2);
+      }).length,
+  );
+
+test('the rows are there after a scroll, a tap on a file at once, and Back', async () => {
+  const files = Array.from({ length: 200 }, (_, n) => [`${n}.txt`, `${n}`]);
+  const user = await startWithClock({ files: Object.fromEntries(files) });
+  const { page } = user;
+  const scrollTo = (top) =>
+    page.getByTestId('entries').evaluate(async (list, to) => {
+      list.scrollTop = to;
+      await new Promise((resolve) => list.addEventListener('scroll', resolve, { once: true }));
+    }, top);
+  await user.row('0.txt').waitFor();
+  await scrollTo(146 * 64);
+  await user.row('150.txt').waitFor();
+  // The list learns that a scroll has ended by a timer, which now fires when it is out of sight.
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 20_000);
+  await scrollTo(147 * 64);
+  await user.open('150.txt');
+  await page.clock.runFor(50);
+  await page.getByTestId('entries').waitFor({ state: 'hidden' });
+  await page.clock.runFor(1000);
+  await page.clock.resume();
+  await user.button('Back').click();
+  await eventually(async () =>
+    expect(await countInView(page.getByTestId('entry'))).toBeGreaterThanOrEqual(8),
+  );
+});
+
+test('in landscape, a menu shows whole from any row, and the picker shows six folders', async () => {
+  const files = { 'A/1.txt': '1', 'A/2.txt': '2', 'A/3.txt': '3', ...manyFolders };
+  const user = await start({ files, viewport: LANDSCAPE });
+  await user.open('A');
+  for (const [name, action] of [
+    ['1.txt', 'Info'],
+    ['2.txt', 'Move'],
+  ]) {
+    await user.button(`Actions for ${name}`).click();
+    await eventually(async () =>
+      expect(await countInView(user.page.getByRole('menuitem'))).toBe(6),
+    );
+    await user.page.getByRole('menuitem', { name: action }).click();
+    if (action === 'Info') await user.button('Close').click();
+  }
+  await eventually(async () =>
+    expect(await countInView(user.page.getByRole('radio'))).toBeGreaterThanOrEqual(6),
+  );
+  await user.page.getByRole('radio', { name: '/Album 0', exact: true }).click();
+  await user.button('Move').click();
+  await user.see('1 item moved to /Album 0');
+});
+
+test('a double tap zooms a tall screenshot to the full width, and a drag moves along it', async () => {
+  const user = await start({ files: { 'chat.png': samples.screenshot } });
+  const { mouse } = user.page;
+  const box = () => user.page.getByAltText('chat.png').boundingBox();
+  await user.open('chat.png');
+  await eventually(async () => expect((await box()).width).toBeLessThan(80));
+  await user.button('Show info').click({ trial: true });
+  await mouse.dblclick(195, 300, { delay: 30 });
+  await eventually(async () => expect(Math.round((await box()).width)).toBe(390));
+
+  const before = await box();
+  await eventually(async () => {
+    await mouse.move(195, 600);
+    await mouse.down();
+    await mouse.move(195, 200, { steps: 8 });
+    await mouse.up();
+    expect((await box()).y).toBeLessThan(before.y - 300);
+  });
+});
+
+test('an imported file in a long list is scrolled into view', async () => {
+  const user = await start({ files: manyFolders });
+  const choosing = user.page.waitForEvent('filechooser');
+  await user.add('Import from Files');
+  await (await choosing).setFiles(user.app.outside('Old photo.jpg', samples.photo));
+  await user.page.getByRole('alert').waitFor();
+  await eventually(async () => expect(await countInView(user.row('Old photo.jpg'))).toBe(1));
 });

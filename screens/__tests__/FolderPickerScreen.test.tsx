@@ -79,3 +79,13 @@ test('a deep folder names its parent, and the chosen one shows its whole path', 
   await press(`${above}/Scans`, 'radio');
   await see(`Folder: ${above}/Scans`);
 });
+
+test('a folder with an odd name on disk spoils neither the list nor the tree', async () => {
+  const { stored } = await launch({ files: { '/a.txt': 'a', '/a\\../In/': '', '/To/': '' } });
+  await see('a\\..');
+  await chooseAction('a.txt', 'Move');
+  await press('/To', 'radio');
+  await press('Move');
+  await see('1 item moved to /To');
+  expect(stored()).toEqual(['/To/a.txt']);
+});

@@ -9,6 +9,7 @@ const { createInterface } = require('node:readline');
 
 const CLI = join(__dirname, '../../dist/share-capture.js');
 const PHONE = { width: 390, height: 780 };
+const LANDSCAPE = { width: 740, height: 360 };
 const TABLET = { width: 1080, height: 780 };
 
 /** `files` maps paths to content; a path that ends with "/" is a folder. */
@@ -132,4 +133,4 @@ async function openPage(browser, url, options, beforeLoad) {
   return { page, ...actionsOn(page) };
 }
 
-module.exports = { PHONE, TABLET, freePort, openPage, startApp };
+module.exports = { CLI, LANDSCAPE, PHONE, TABLET, freePort, openPage, startApp };

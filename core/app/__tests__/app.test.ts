@@ -84,6 +84,14 @@ describe('settings', () => {
     expect((await relaunch(ports)).app.getState().settings.defaultFolderPath).toBe('/C/Z/B');
   });
 
+  it('makes the default folder again when it was renamed from outside, as the manual says', async () => {
+    const { api, ports, share, paths } = await launchWith({ '/Inbox/a': 'a' });
+    await ports.files.rename('/local/files/Inbox', '/local/files/January');
+    await api.refresh();
+    await share([{ name: 'b', content: 'b' }]);
+    expect(paths()).toEqual(['/Inbox/b', '/January/a']);
+  });
+
   it.each([
     { serverPort: 80 },
     { serverPort: 1.5 },
