@@ -26,7 +26,9 @@ export function RenameForm({ entry, ...handlers }: Props) {
       initialText={entry.name}
       selectedLength={entry.name.length - before.length}
       problemOf={typedNameProblem}
-      cautionOf={(name) => windowsCaution(name) ?? extensionCaution(name)}
+      cautionOf={(name) =>
+        [windowsCaution(name), extensionCaution(name)].filter(Boolean).join('\n')
+      }
     />
   );
 }

@@ -98,12 +98,12 @@ export function FolderChooser(props: Props) {
   // In landscape the tree gets the card's whole height.
   return isShort ? (
     <View style={styles.sides}>
-      <View style={common.fill}>{tree}</View>
-      <Divider style={styles.between} />
       <View style={common.fill}>
         <View style={styles.above}>{heading}</View>
         {foot}
       </View>
+      <Divider style={styles.between} />
+      <View style={common.fill}>{tree}</View>
     </View>
   ) : (
     <>

@@ -26,6 +26,8 @@ export function ImageViewer({ uri, name, onError }: MediaProps) {
       onLayout={({ nativeEvent: { layout } }) => {
         if (layout.width === 0 || layout.height === 0) return;
         setRoom({ width: layout.width, height: layout.height });
+        // A snackbar that comes or goes changes only the height, and must not lose the place.
+        if (layout.width === room.width) return;
         zoom.current?.reset(false);
         setIsZoomed(false);
       }}

@@ -194,12 +194,15 @@ test.each(['Delete', 'Move', 'Info'])('%s keeps the end of a long name', async (
 
 test('Rename and New folder say when Windows cannot open the name', async () => {
   await launch({ files: AB });
-  const caution = (name) => see(`Windows cannot open this name, but it can open “${name}”`);
+  const caution = (name) =>
+    see(new RegExp(`^Windows cannot open this name, but it can open “${name}”`));
   await chooseAction('a.txt', 'Rename');
   await type('Name', 'what?.txt.');
   await caution('what_.txt');
   await type('Name', 'con.txt');
   await caution('con_.txt');
+  await type('Name', 'what?');
+  await see(/^Windows cannot open.*\sThis removes “.txt”/);
   await type('Name', '\u202bשלום 1.txt');
   expect(screen.queryByText(/^Windows/)).toBeNull();
   await press('Cancel');
