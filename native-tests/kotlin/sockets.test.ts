@@ -1,6 +1,7 @@
 import { once } from 'node:events';
 
 import { sockets } from '../../platform/phone/sockets/sockets';
+import { itBoundsUnreadBytes } from '../../testing/phone/socketFlood';
 import { dialLoopback, LOOPBACK, until } from '../../testing/server/httpClient';
 import { android, startAndroid } from './android';
 
@@ -56,3 +57,5 @@ it('leaves no threads behind', async () => {
   await until(() => android.controls.threadCount() <= before);
   await listener.close();
 });
+
+itBoundsUnreadBytes();

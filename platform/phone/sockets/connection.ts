@@ -10,8 +10,14 @@ import { log } from '../log';
 const MAX_UNSENT_BYTES = 512 * 1024;
 // Past this, a connection waits for each write, so that stalled ones hold little.
 const MAX_UNSENT_BY_ALL = 4 * 1024 * 1024;
+// Native code stops reading at 1 MB unacknowledged, as a pause cannot overtake the reads queued for us.
+const ACKNOWLEDGE_EVERY_BYTES = 256 * 1024;
 
-const nativeSockets = NativeModules.TcpSockets as Record<'pause' | 'resume', (id: number) => void>;
+const nativeSockets = NativeModules.TcpSockets as {
+  pause(id: number): void;
+  resume(id: number): void;
+  acknowledge(id: number, byteCount: number): void;
+};
 
 let unsentByAll = 0;
 
@@ -19,6 +25,7 @@ export function adoptSocket(socket: TcpSocket.Socket, accept: ListenOptions['onC
   let state: 'open' | 'ending' | 'closing' | 'closed' = 'open';
   let isPaused = false;
   let unsentBytes = 0;
+  let unacknowledgedBytes = 0;
   let blockedWrites: (() => void)[] = [];
 
   const isLive = () => state === 'open' || state === 'ending';
@@ -93,6 +100,10 @@ export function adoptSocket(socket: TcpSocket.Socket, accept: ListenOptions['onC
   socket.on('data', (bytes) => {
     noteNewTurn();
     if (isLive()) events.onData(bytes as Uint8Array);
+    unacknowledgedBytes += bytes.length;
+    if (unacknowledgedBytes < ACKNOWLEDGE_EVERY_BYTES) return;
+    nativeSockets.acknowledge(socket._id, unacknowledgedBytes);
+    unacknowledgedBytes = 0;
   });
   socket.on('end', () => isLive() && events.onEnd());
   socket.on('error', (error) => {
