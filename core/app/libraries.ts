@@ -32,14 +32,12 @@ export class Libraries {
   /** Opens the wanted location, or the local one while iCloud is unavailable. */
   select(wanted: Root): Promise<StorageState> {
     return this.switching.runExclusive(async () => {
-      const { local, icloud } = this.ports.storage;
-      const onCloudError = logged(this.ports.log, 'Opening iCloud');
-      const container = (await icloud?.().catch(onCloudError)) ?? null;
+      const { local, icloud, isIcloudSignedIn } = this.ports.storage;
       const inCloud =
-        wanted === 'icloud' && container
-          ? await this.open('icloud', container).catch(onCloudError)
+        wanted === 'icloud'
+          ? await this.openIcloud().catch(logged(this.ports.log, 'Opening iCloud'))
           : null;
-      const isUsable = container !== null && (wanted === 'local' || inCloud !== null);
+      const isUsable = wanted === 'icloud' ? inCloud !== null : isIcloudSignedIn?.();
       const state: StorageState = {
         icloud: !icloud ? 'unsupported' : isUsable ? 'available' : 'unavailable',
         active: inCloud ? 'icloud' : 'local',
@@ -52,6 +50,11 @@ export class Libraries {
   async close(): Promise<void> {
     await this.switching.waitForUnlock();
     for (const library of this.opened.values()) await library.close();
+  }
+
+  private async openIcloud(): Promise<OpenLibrary | null> {
+    const container = await this.ports.storage.icloud?.();
+    return container ? this.open('icloud', container) : null;
   }
 
   private async open(root: Root, location: StorageLocation): Promise<OpenLibrary> {

@@ -1,11 +1,27 @@
+import fs from 'node:fs';
+
 import { openLibrary } from '../../../core/library/openLibrary';
 import { capture, fill, readEverything, upload } from '../../../testing/storage/library';
 import { evict } from '../../../testing/phone/native/storage';
-import { filesOnDisk, newPhone } from '../../../testing/phone/phoneApp';
+import { nativeCallsOf } from '../../../testing/phone/nativeCalls';
+import { filesOnDisk, launch, newPhone } from '../../../testing/phone/phoneApp';
 import { createPhonePorts } from '../ports';
 
 const ignore = () => {};
 const EVENTS = { onChange: ignore, onFolderMoved: ignore, onIndexChange: ignore, onNotice: ignore };
+
+it('a launch with storage on the device does not ask for the container, and still offers it', async () => {
+  const phone = newPhone('ios');
+  phone.icloud.isSignedIn = true;
+  let app;
+  const calls = await nativeCallsOf(async () => ({ app } = await launch()));
+  expect(calls).not.toContain('CaptureNative.icloudFolders');
+  expect(fs.existsSync(`${phone.home}/Library/Mobile Documents`)).toBe(false);
+  expect(app.getState().storage).toEqual({ icloud: 'available', active: 'local' });
+
+  await app.api.updateSettings({ storageRoot: 'icloud' });
+  expect(app.getState().storage).toEqual({ icloud: 'available', active: 'icloud' });
+});
 
 describe.each(['stub', 'dataless'] as const)('offline, with /x/a evicted as %s', (how) => {
   let library, icloud, root;
