@@ -59,13 +59,81 @@ it.each([
   expect(kotlin.stat(destination)).toMatchObject({ size: 7, modifiedMs: date });
 });
 
-it('copies all of a pipe', async () => {
-  const file = `${device.home}/pipe`;
-  execFileSync('mkfifo', [file]);
-  controls.provide(URI, { file });
-  const bytes = randomBytes(3_000_000);
-  await Promise.all([kotlin.copyUri(URI, destination), fs.promises.writeFile(file, bytes)]);
-  expect(fs.readFileSync(destination).equals(bytes)).toBe(true);
+describe('a pipe', () => {
+  function providePipe(details) {
+    const file = `${destination}.pipe`;
+    execFileSync('mkfifo', [file]);
+    controls.provide(URI, { file, ...details });
+    return file;
+  }
+  const copyOf = (bytes, details) => {
+    const file = providePipe(details);
+    return Promise.all([kotlin.copyUri(URI, destination), fs.promises.writeFile(file, bytes)]);
+  };
+
+  it.each([null, '-1', '0', '1000', '3000000'])(
+    'of declared size %s is copied whole',
+    async (size) => {
+      const bytes = randomBytes(3_000_000);
+      await copyOf(bytes, { columns: { _size: size } });
+      expect(fs.readFileSync(destination).equals(bytes)).toBe(true);
+    },
+  );
+
+  it.each([
+    [1000, { columns: { _size: '50000000' } }],
+    [0, { columns: { _size: '50000000' } }],
+    [1000, { length: 1001 }],
+  ])('that ends after %i bytes of %j fails, and leaves nothing', async (sent, details) => {
+    await expect(copyOf(Buffer.alloc(sent), details)).rejects.toThrow(
+      'before it had sent the whole',
+    );
+    expect(fs.existsSync(destination)).toBe(false);
+  });
+
+  it("is held to its descriptor's length before the provider's size", async () => {
+    await copyOf(Buffer.alloc(1000), { length: 1000, columns: { _size: '2000' } });
+    expect(fs.statSync(destination).size).toBe(1000);
+  });
+
+  it('is not copied when the stop comes before it has opened', async () => {
+    const file = providePipe({});
+    const copying = kotlin.copyUri(URI, destination);
+    await kotlin.stopCopy(destination);
+    await Promise.all([expect(copying).rejects.toThrow(), fs.promises.writeFile(file, '')]);
+    expect(fs.existsSync(destination)).toBe(false);
+  });
+});
+
+it('takes no notice of a stop that comes too late, when that path is used again', async () => {
+  controls.provide(URI, { file: foreignFile('a', 'whole') });
+  await kotlin.copyUri(URI, destination);
+  await kotlin.stopCopy(destination);
+  fs.rmSync(destination);
+  await kotlin.copyUri(URI, destination);
+  expect(fs.readFileSync(destination, 'utf8')).toBe('whole');
+});
+
+it('believes a regular file over its declared size', async () => {
+  controls.provide(URI, { file: foreignFile('a', 'edited'), columns: { _size: '50000000' } });
+  await kotlin.copyUri(URI, destination);
+  expect(fs.readFileSync(destination, 'utf8')).toBe('edited');
+});
+
+it.each([
+  '/dev/ashmem',
+  '/dev/ashmem5f2c-41d7',
+  '/dev/ashmem/photo (deleted)',
+  '/memfd:a (deleted)',
+])('copies what a provider shares from memory, as %s', async (opensAs) => {
+  controls.provide(URI, { file: foreignFile('a', 'picture'), opensAs });
+  await kotlin.copyUri(URI, destination);
+  expect(fs.readFileSync(destination, 'utf8')).toBe('picture');
+});
+
+it('refuses any other device', async () => {
+  controls.provide(URI, { file: foreignFile('a', ''), opensAs: '/dev/zero' });
+  await expect(kotlin.copyUri(URI, destination)).rejects.toMatchObject({ code: 'EPRIVATE' });
 });
 
 it('refuses private storage, by any route', async () => {

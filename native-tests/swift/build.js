@@ -17,6 +17,7 @@ const MODULES = [
   ]),
   ['ExpoModulesCore', inExpo('Modules/ModuleDefinitionBuilder')],
   ['CaptureNative', here('../../modules/capture-native/ios')],
+  ['CaptureNative', here('Overrides.swift')],
   ['host', here('../../plugins/ios')],
   ['host', here('host')],
   ['.', here('Info.plist')],

@@ -1,5 +1,6 @@
 import fs from 'node:fs';
 import { constants } from 'node:os';
+import { dirname } from 'node:path';
 import { pathToFileURL } from 'node:url';
 
 import { extensionSheet } from '../../platform/phone/share/iosShare';
@@ -43,6 +44,94 @@ it('takes a photo, a link and text from the view controller into the library', a
   ]);
   expect(saved['Share Inbox/IMG_1.png']).toEqual(PNG);
   expect(fs.statSync(`${home}/Documents/Share Inbox/IMG_1.png`).mtimeMs).toBe(1_600_000_000_000);
+});
+
+async function shareAndFile(attachment) {
+  const verdict = await runSheet(extensionSheet(await swift.openSheet([attachment])).session);
+  await (await launch()).app.close();
+  return { ...verdict, saved: filesOnDisk() };
+}
+
+describe('a Live Photo with no movie type', () => {
+  const VIDEO = Buffer.from('\0\0\0\x14ftypqt  and the motion', 'latin1');
+  const shareLivePhoto = (bundle) =>
+    shareAndFile({
+      name: 'IMG_7',
+      type: 'com.apple.live-photo-bundle',
+      others: [{ type: 'public.png', file: foreignFile('IMG_7.png', PNG) }],
+      ...bundle,
+    });
+
+  function bundleWith(...names: string[]) {
+    const folder = dirname(foreignFile('IMG_7.pvt/metadata.plist', 'details'));
+    for (const name of names)
+      fs.writeFileSync(`${folder}/${name}`, name.endsWith('.png') ? PNG : VIDEO);
+    return folder;
+  }
+
+  it.each([
+    ['as a file', (folder) => ({ file: folder })],
+    ['as a URL', (folder) => ({ item: { url: pathToFileURL(folder).href } })],
+  ])('gives the still, and the video from a bundle that loads %s', async (_, offer) => {
+    const { message, saved } = await shareLivePhoto(offer(bundleWith('IMG_7.png', 'IMG_7.MOV')));
+    expect(message).toBe('Saved to /Inbox');
+    expect(saved).toEqual({ 'Share Inbox/IMG_7.png': PNG, 'Share Inbox/IMG_7.MOV': VIDEO });
+  });
+
+  it.each([
+    ['holds no video', () => ({ file: bundleWith('IMG_7.png', '._IMG_7.MOV') })],
+    ['is an archive', () => ({ file: foreignFile('a', 'bplist00'), item: { text: 'a' } })],
+    ['does not load', () => ({ errors: [{ domain: 'NSItemProviderErrorDomain', code: -1000 }] })],
+  ])('saves the still and names the video when the bundle %s', async (_, offer) => {
+    const { failures, saved } = await shareLivePhoto(offer());
+    expect(failures).toEqual([
+      { name: 'IMG_7.mov', reason: "The sharing app did not hand over the Live Photo's video" },
+    ]);
+    expect(saved).toEqual({ 'Share Inbox/IMG_7.png': PNG });
+  });
+});
+
+describe("a file with its app's marks", () => {
+  const [LOCKED, COMPRESSED, HIDDEN] = [0x2, 0x20, 0x8000];
+  let file, ordinary;
+  beforeEach(() => {
+    file = foreignFile('a.png', PNG);
+    ordinary = swift.marksOf(file);
+  });
+  const share = () => shareAndFile({ type: 'public.png', file });
+
+  it.each([0, LOCKED | HIDDEN])(
+    "is backed up, in the library's protection class (flags %i)",
+    async (flags) => {
+      const marks = { flags, isExcludedFromBackup: true, protection: 'NSFileProtectionComplete' };
+      swift.setMarks(file, marks);
+      await share();
+      expect(swift.marksOf(`${home}/Documents/Share Inbox/a.png`)).toEqual(ordinary);
+      expect(swift.marksOf(file)).toEqual(marks);
+    },
+  );
+
+  it('loses them in a clone too, which may come back into the library', async () => {
+    swift.setMarks(file, { ...ordinary, flags: LOCKED, isExcludedFromBackup: true });
+    expect(await swift.clone(file, destination)).toBe(true);
+    expect(swift.marksOf(destination)).toEqual(ordinary);
+  });
+
+  it.each([COMPRESSED, COMPRESSED | LOCKED])(
+    'is whole when APFS has compressed it (flags %i)',
+    async (flags) => {
+      swift.setMarks(file, { ...ordinary, flags });
+      expect((await share()).saved).toEqual({ 'Share Inbox/a.png': PNG });
+    },
+  );
+});
+
+it('fails a copy whose size differs from its source, and leaves nothing', async () => {
+  const file = foreignFile('a.png', PNG);
+  swift.loseBytesInCopies(1);
+  expect(await swift.clone(file, destination)).toBe(false);
+  await expect(receive({ type: 'public.png', file })).rejects.toThrow('The copy is not whole');
+  expect(fs.existsSync(destination)).toBe(false);
 });
 
 describe('an image that comes as a keyed archive', () => {

@@ -23,7 +23,11 @@ function freshState(os: PhoneOs, home: string) {
   return {
     os,
     home,
-    folders: { ...folders, private: [`${home}/data`, folders.work, folders.shared] },
+    folders: {
+      ...folders,
+      log: `${home}/data/log`,
+      private: [`${home}/data`, folders.work, folders.shared],
+    },
     /** Imitated on top of a case-sensitive disk, at the cost of a listing for each miss. */
     ignoresCase: os === 'android',
     /** What can still be written, and what the system claims. */
@@ -40,6 +44,7 @@ function freshState(os: PhoneOs, home: string) {
       bytes: new Map<string, Buffer>(),
       evictedFolders: new Set<string>(),
     },
+    backupMarks: new Set<string>(),
     liveProcesses: new Set<string>(),
     /** Resolvers of the background holds in progress. */
     holds: [] as (() => void)[],

@@ -17,6 +17,8 @@ const get = (name: string) => NativeModules[name];
 export const TurboModuleRegistry = { get, getEnforcing: get };
 
 export const Platform = {
+  Version: 34 as number | string,
+  constants: {},
   get OS() {
     return device.os;
   },

@@ -1,6 +1,8 @@
+import { mimeTypeOf, UNKNOWN_TYPE } from '../../library/mimeTypes';
 import { nameOf } from '../../library/paths';
+import { isWebLink } from '../../webLink';
 import type { SharedItem, SharedText } from '../types';
-import { type ContentDetails, isWebLink, newTexts, sharedFile } from './items';
+import { type ContentDetails, newTexts, sharedFile } from './items';
 import { pathOfFileUri } from './privateStorage';
 
 /** The parts of a SEND or SEND_MULTIPLE intent. */
@@ -14,6 +16,7 @@ export interface SendIntent {
   clipUris: string[];
 }
 
+const HAS_LINK = /https?:\/\//i;
 const AFTER_TITLE = /^[\s:|·•–—-]+(\S+)$/;
 const BEFORE_TITLE = /^(\S+)\s[\s:|·•–—-]*$/;
 
@@ -23,16 +26,27 @@ type Describe = (uri: string) => Promise<ContentDetails>;
 export async function itemsOfIntent(intent: SendIntent, describe: Describe): Promise<SharedItem[]> {
   const texts = (intent.texts.length > 0 ? intent.texts : intent.clipTexts).filter(Boolean);
   const uris = [...new Set([...intent.streams, ...intent.clipUris])];
-  const offered = await Promise.all(uris.map((uri) => itemOfUri(uri, intent.type, describe)));
 
   // Browsers attach the page's icon to a link, only for the system's Share menu to show.
   const isTextShare =
     intent.type === 'text/plain' && intent.streams.length === 0 && texts.length > 0;
-  const streams = offered.filter((item) => !(isTextShare && item.kind === 'image'));
+  const offered = await Promise.all(
+    uris.map((uri) => itemOfUri(uri, isTextShare ? null : intent.type, describe)),
+  );
+  const streams = offered.filter((item) => !(isTextShare && isPreview(item, texts)));
 
   // Beside files, a subject is the sender's boilerplate for e-mail, and text is a caption.
   if (streams.length > 0) return [...streams, ...newTexts(texts, streams)];
   return withSubject(intent.subject, texts);
+}
+
+/** A picture, or beside a link anything that neither its type nor its name shows to be a document. */
+function isPreview(item: SharedItem, texts: string[]): boolean {
+  if (!('uri' in item)) return false;
+  const declared = item.mimeType === UNKNOWN_TYPE ? null : item.mimeType;
+  const type = declared ?? mimeTypeOf(item.suggestedName ?? '');
+  if (!texts.some((text) => HAS_LINK.test(text))) return item.kind === 'image';
+  return type.startsWith('image/') || type === UNKNOWN_TYPE;
 }
 
 async function itemOfUri(

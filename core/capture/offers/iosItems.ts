@@ -2,6 +2,7 @@ import { logged } from '../../errors';
 import { splitExtension } from '../../library/names';
 import { nameOf } from '../../library/paths';
 import type { LogPort } from '../../ports';
+import { isWebLink } from '../../webLink';
 import type { Share, SharedItem } from '../types';
 import {
   type Attachment,
@@ -10,7 +11,7 @@ import {
   isImage,
   type OfferedType,
 } from './iosRepresentations';
-import { isWebLink, newTexts, sharedFile } from './items';
+import { newTexts, sharedFile } from './items';
 import { pathOfFileUri } from './privateStorage';
 
 /** An NSExtensionItem. */
@@ -31,11 +32,19 @@ export interface AttachmentLoader {
   read(index: number, type: string): Promise<AttachmentValue>;
   copyFile(index: number, type: string, destination: string): Promise<string>;
   copyObject(index: number, type: string, destination: string): Promise<string>;
+  copyBundledVideo(index: number, type: string, destination: string): Promise<string>;
   copyUri(uri: string, destination: string): Promise<void>;
 }
 
 // What temp files are called: a UUID, or the system's own pattern.
 const TEMP_NAME = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$|^\.com\.apple\./i;
+
+const COPIERS = {
+  file: 'copyFile',
+  object: 'copyObject',
+  value: 'copyObject',
+  bundled: 'copyBundledVideo',
+} as const;
 
 export async function shareOfExtensionItems(
   extensionItems: ExtensionItem[],
@@ -62,7 +71,7 @@ export async function shareOfExtensionItems(
     const uri = `attachment:${index}/${identifier}`;
     const name = nameFor(attachment, type, path === null ? '' : nameOf(path.replace(/\/$/, '')));
     copiers.set(uri, async (_uri, destination) => {
-      const copy = form === 'file' ? loader.copyFile : loader.copyObject;
+      const copy = loader[COPIERS[form]];
       return nameFor(attachment, type, await copy(index, identifier, destination)) ?? undefined;
     });
     const file = sharedFile(uri, { name, mimeType: value?.mimeType ?? type.mimeType });

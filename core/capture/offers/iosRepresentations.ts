@@ -17,8 +17,11 @@ export interface Attachment {
 
 export interface Choice {
   type: OfferedType;
-  /** `value` is a link or text, `file` can be streamed, and `object` has to be loaded. */
-  form: 'value' | 'file' | 'object';
+  /**
+   * `value` is a link or text, `file` can be streamed, `object` has to be loaded, and `bundled` is
+   * the video inside a Live Photo's bundle.
+   */
+  form: 'value' | 'file' | 'object' | 'bundled';
 }
 
 const FILE_URL = /^public\.file-url$/;
@@ -27,6 +30,7 @@ const PLAIN_TEXT = /^public\.((utf8-|utf16-|utf16-external-)?plain-)?text$/;
 const STYLED_TEXT =
   /^public\.(rtf|html)$|^com\.apple\.((flat-)?rtfd|webarchive|uikit\.attributedstring)$/;
 const LIVE_PHOTO = /live-photo/;
+const LIVE_PHOTO_BUNDLE = /live-photo-bundle/;
 const AUXILIARY = /^com\.apple\.(private|linkpresentation)\.|live-photo/;
 const IMAGE_OBJECT = /^public\.image$|^com\.apple\.uikit\.image$/;
 const ABSTRACT = /^public\.(image|movie|video|audio|data|item|content)$|^com\.apple\.uikit\./;
@@ -52,9 +56,9 @@ export function chooseRepresentations({ types, suggestedName }: Attachment): Cho
   const images = usable.filter(isImage);
   const still = find(CAMERA_ORIGINAL, images) ?? images.find(isConcrete) ?? images[0];
   const movie = usable.find((type) => type.isMovie);
-  if (still && movie && (isImage(first) || find(LIVE_PHOTO, types))) {
-    return [asBytes(still), asBytes(movie)];
-  }
+  const livePhoto = find(LIVE_PHOTO_BUNDLE, types) ?? find(LIVE_PHOTO, types);
+  if (still && movie && (isImage(first) || livePhoto)) return [asBytes(still), asBytes(movie)];
+  if (still && livePhoto) return [asBytes(still), videoIn(livePhoto)];
 
   const fileUrl = find(FILE_URL);
   if (still && isImage(first) && (isConcrete(still) || !fileUrl)) return [asBytes(still)];
@@ -74,4 +78,9 @@ function isConcrete({ identifier }: OfferedType): boolean {
 
 function asBytes(type: OfferedType): Choice {
   return { type, form: isConcrete(type) ? 'file' : 'object' };
+}
+
+function videoIn({ identifier }: OfferedType): Choice {
+  const type = { identifier, isMovie: true, mimeType: 'video/quicktime', extension: 'mov' };
+  return { type, form: 'bundled' };
 }

@@ -1,7 +1,5 @@
 import type { SharedFile, SharedItem, SharedText } from '../types';
 
-const WEB_LINK = /^https?:\/\/\S+$/i;
-
 export interface ContentDetails {
   name?: string | null;
   mimeType?: string | null;
@@ -18,10 +16,6 @@ export function sharedFile(uri: string, { name, mimeType, size }: ContentDetails
     // Providers say 0 or -1 when they do not know.
     size: size && size > 0 ? size : null,
   };
-}
-
-export function isWebLink(text: string): boolean {
-  return WEB_LINK.test(text.trim());
 }
 
 /** Titles and captions ride along with a share. Each is kept unless an item already says it. */

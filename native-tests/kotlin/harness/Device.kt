@@ -12,7 +12,7 @@ import java.util.concurrent.ScheduledExecutorService
 object Device {
   lateinit var home: String
   val mainThread: ScheduledExecutorService = Executors.newSingleThreadScheduledExecutor()
-  /** What content providers hold, by URI: a `file`, and perhaps a `type` and `columns`. */
+  /** What content providers hold, by URI: a `file`, and perhaps a `type`, `columns`, a `length` and the path that it `opensAs`. */
   val provided = ConcurrentHashMap<String, Map<String, Any?>>()
   @Volatile var finishesScans = true
   private val records = mutableMapOf<String, MutableList<Any?>>()

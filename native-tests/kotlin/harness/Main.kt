@@ -38,6 +38,10 @@ private fun emit(name: String, body: Any?) = send("event" to name, "body" to bod
 private class Reply(private val id: Any?) : Promise {
   override fun resolve(value: Any?) = send("id" to id, "value" to value)
 
+  override fun reject(exception: CodedException) {
+    rejectOnError { throw exception }
+  }
+
   fun rejectOnError(work: () -> Unit) = runCatching(work).onFailure {
     send("id" to id, "error" to mapOf("code" to ((it as? CodedException)?.code ?: "ERR_UNEXPECTED"), "message" to "${it.message}"))
   }

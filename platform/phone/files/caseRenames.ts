@@ -1,11 +1,10 @@
 import { foldName } from '../../../core/library/names';
 import { childPath, parentOf } from '../../../core/library/paths';
-
-import type { PhoneFiles } from './phoneFiles';
+import type { FilesPort } from '../../../core/ports';
 import { random } from '../random';
 
 /** Android's storage ignores case, and may answer a change of case by doing nothing. */
-export function withCaseRenames(files: PhoneFiles): PhoneFiles {
+export function withCaseRenames(files: FilesPort): FilesPort {
   return {
     ...files,
     async rename(from, to) {

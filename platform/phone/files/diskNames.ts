@@ -1,6 +1,5 @@
 import { AppError } from '../../../core/errors';
-import type { FileStat } from '../../../core/ports';
-import type { PhoneFiles } from './phoneFiles';
+import type { FileStat, FilesPort } from '../../../core/ports';
 
 /** How names that the system will not store are spelled on disk. */
 export interface DiskNames {
@@ -48,7 +47,7 @@ export const androidDiskNames: DiskNames = {
   fromDisk: (_folder, name) => name.replace(SUBSTITUTES, shiftBy(-PRIVATE_USE_OFFSET)),
 };
 
-export function withDiskNames(files: PhoneFiles, { toDisk, fromDisk }: DiskNames): PhoneFiles {
+export function withDiskNames(files: FilesPort, { toDisk, fromDisk }: DiskNames): FilesPort {
   return {
     stat: async (path) => files.stat(toDisk(path)),
     async statEach(paths) {

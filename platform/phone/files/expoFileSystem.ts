@@ -1,7 +1,7 @@
 import { requireNativeModule } from 'expo';
 import type { File, FileHandle } from 'expo-file-system';
 
-interface NativeFile extends Pick<File, 'bytesSync' | 'text' | 'write'> {
+interface NativeFile extends Pick<File, 'bytesSync' | 'text' | 'textSync' | 'write'> {
   open(mode: 'r' | 'w'): FileHandle;
 }
 

@@ -1,7 +1,6 @@
 import { AppError, messageOf } from '../../../core/errors';
 import { childPath, nameOf, parentOf } from '../../../core/library/paths';
-import type { FileStat } from '../../../core/ports';
-import type { PhoneFiles } from './phoneFiles';
+import type { FileStat, FilesPort } from '../../../core/ports';
 import { iosNative } from '../../../modules/capture-native';
 import { toAppError } from '../nativeErrors';
 
@@ -10,7 +9,7 @@ const STUB_NAME = /^\.(.+)\.icloud$/s;
 const isInIcloud = (path: string) => path.includes('/Library/Mobile Documents/');
 const stubOf = (path: string) => childPath(parentOf(path), `.${nameOf(path)}.icloud`);
 
-async function statEachWithStubs(files: PhoneFiles, paths: string[]) {
+async function statEachWithStubs(files: FilesPort, paths: string[]) {
   const stats = await files.statEach(paths);
   const missing = paths.filter((path) => isInIcloud(path) && !stats.has(path));
   const stubs = await files.statEach(missing.map(stubOf));
@@ -22,16 +21,16 @@ async function statEachWithStubs(files: PhoneFiles, paths: string[]) {
 }
 
 /** A look under an evicted folder waits for the network, and only `statEach` takes another thread. */
-const statWithStub = async (files: PhoneFiles, path: string): Promise<FileStat | null> =>
+const statWithStub = async (files: FilesPort, path: string): Promise<FileStat | null> =>
   isInIcloud(path)
     ? ((await statEachWithStubs(files, [path])).get(path) ?? null)
     : files.stat(path);
 
-const isEvicted = async (files: PhoneFiles, path: string) =>
+const isEvicted = async (files: FilesPort, path: string) =>
   isInIcloud(path) && !!(await statWithStub(files, path))?.isEvicted;
 
 /** Gives `path` back once its bytes are on the device. */
-export async function downloaded(files: PhoneFiles, path: string): Promise<string> {
+export async function downloaded(files: FilesPort, path: string): Promise<string> {
   if (!(await isEvicted(files, path))) return path;
   await iosNative.download(path).catch((cause: unknown) => {
     const error = toAppError(cause);
@@ -42,7 +41,7 @@ export async function downloaded(files: PhoneFiles, path: string): Promise<strin
 }
 
 /** An evicted file is either dataless, or replaced by a stub under another name. Both show as the file. */
-export function withIcloud(files: PhoneFiles): PhoneFiles {
+export function withIcloud(files: FilesPort): FilesPort {
   const local = (path: string) => downloaded(files, path);
   /** Fetches the folders above a path, so that no later look at it holds up JavaScript. */
   async function reached(path: string) {

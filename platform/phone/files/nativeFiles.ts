@@ -1,8 +1,7 @@
 import { Platform } from 'react-native';
 
 import { logged } from '../../../core/errors';
-
-import type { PhoneFiles } from './phoneFiles';
+import type { FilesPort } from '../../../core/ports';
 import { iosNative, native } from '../../../modules/capture-native';
 import { offThread, yieldIfDue } from '../clock';
 import { log } from '../log';
@@ -44,7 +43,7 @@ async function readSmall(path: string): Promise<Uint8Array> {
 }
 
 /** Takes paths as they are on disk. */
-export const nativeFiles: PhoneFiles = {
+export const nativeFiles: FilesPort = {
   stat: guarded(async (path) => {
     await yieldIfDue();
     return native.stat(path) ?? null;
@@ -54,7 +53,7 @@ export const nativeFiles: PhoneFiles = {
     return new Map(found.map(({ name, ...stat }) => [name, stat]));
   }),
   list: guarded(listFolder),
-  names: guarded((path: string) => offThread(native.names(path))),
+  names: guarded((path) => offThread(native.names(path))),
   makeFolder: guarded(makeFolder),
   rename: guarded((from, to) => done(native.rename(from, to))),
   copy: guarded((from, to) => done(native.copy(requireFile(from), to))),

@@ -5,7 +5,7 @@ import { androidNative, native } from '../../../modules/capture-native';
 import { log } from '../log';
 import { guarded } from '../nativeErrors';
 import { runningApp } from '../runningApp';
-import { createUriCopier } from './copyUri';
+import { createUriCopier, stopCopy } from './copyUri';
 import { type NativeSheet, nativeSheet } from './sheets';
 
 /** An item that its provider will not describe may still open. */
@@ -19,6 +19,7 @@ export const receiveAndroidShare = guarded(async (shareId: string): Promise<Shar
     source: 'share',
     items: await itemsOfIntent(intent, describe),
     copy: createUriCopier(),
+    stopCopy,
     reportEndingTo: (path) => native.reportEndingTo(shareId, path),
   };
 });

@@ -1,5 +1,9 @@
+import { Platform } from 'react-native';
+
 import { requireForeignUri } from '../../../core/capture/offers/privateStorage';
-import { native } from '../../../modules/capture-native';
+import { logged } from '../../../core/errors';
+import { androidNative, native } from '../../../modules/capture-native';
+import { log } from '../log';
 import { guarded } from '../nativeErrors';
 
 /** Native code checks again what the URI really leads to, once it is open. */
@@ -9,4 +13,10 @@ export function createUriCopier(): (uri: string, destination: string) => Promise
     requireForeignUri(uri, privateFolders);
     return native.copyUri(uri, destination);
   });
+}
+
+/** On iOS a copy is a clone, which ends at once. */
+export function stopCopy(destination: string): void {
+  if (Platform.OS !== 'android') return;
+  androidNative.stopCopy(destination).catch(logged(log, 'Stopping a copy'));
 }

@@ -8,7 +8,7 @@ import { logged } from '../../../core/errors';
 import { native } from '../../../modules/capture-native';
 import { log } from '../log';
 import { resumingServer } from '../resumeServer';
-import { createUriCopier } from './copyUri';
+import { createUriCopier, stopCopy } from './copyUri';
 
 /** Null when the user picks nothing. */
 export async function importPickedFiles(app: App, folder: string): Promise<ShareSession | null> {
@@ -19,7 +19,10 @@ export async function importPickedFiles(app: App, folder: string): Promise<Share
   const items = assets.map(({ uri, name, mimeType, size }) =>
     sharedFile(uri, { name, mimeType, size }),
   );
-  const session = app.openShare({ source: 'import', items, copy: createUriCopier() }, folder);
+  const session = app.openShare(
+    { source: 'import', items, copy: createUriCopier(), stopCopy },
+    folder,
+  );
 
   // The iOS picker always hands over copies, in a folder of its own under tmp. Retry needs them until the end.
   const pickerCopies = assets

@@ -21,6 +21,9 @@ export const receiveIosShare = guarded(async (shareId: string): Promise<Share> =
     copyObject: guarded((index, type, to) =>
       iosNative.copyAttachmentObject(shareId, index, type, to),
     ),
+    copyBundledVideo: guarded((index, type, to) =>
+      iosNative.copyBundledVideo(shareId, index, type, to),
+    ),
     copyUri: createUriCopier(),
   };
   const share = await shareOfExtensionItems(await iosNative.describeItems(shareId), loader, log);

@@ -45,8 +45,9 @@ const evictedAbove = (path: string) =>
 const shared = {
   ...sharedIntake,
   folders() {
-    const { library, work, shared: handOff } = device.folders;
-    for (const folder of [library, work, handOff]) fs.mkdirSync(folder, { recursive: true });
+    const { library, work, shared: handOff, log } = device.folders;
+    for (const folder of [library, work, handOff, log]) fs.mkdirSync(folder, { recursive: true });
+    for (const folder of [work, log]) device.backupMarks.add(describe(folder).identity);
     return device.folders;
   },
   stat(path: string) {
@@ -127,6 +128,8 @@ const ios = {
       () => true,
       () => false,
     ),
+  hasBackupMark: (path: string) => device.backupMarks.has(describe(path)?.identity),
+  setBackupMark: (path: string) => void device.backupMarks.add(describe(path).identity),
   announceProcess() {
     const id = randomUUID();
     device.liveProcesses.add(id);

@@ -41,13 +41,17 @@ class FileSystemFile {
     return fs.promises.readFile(this.path('text'), 'utf8');
   }
 
+  textSync() {
+    return fs.readFileSync(this.path('textSync'), 'utf8');
+  }
+
   bytesSync() {
     return fs.readFileSync(this.path('bytesSync'));
   }
 
-  write(text: string) {
+  write(text: string, { append = false } = {}) {
     requireSpace('write', Buffer.byteLength(text));
-    fs.writeFileSync(this.path('write'), text);
+    fs.writeFileSync(this.path('write'), text, { flag: append ? 'a' : 'w' });
   }
 
   open(mode: 'r' | 'w') {

@@ -172,9 +172,14 @@ export const iosIntake = {
   },
   copyAttachmentObject: async (shareId: string, index: number, type: string, to: string) =>
     deliver(payloadOf(shareId, index, type), to),
+  /** The bundle's payload stands for the video in it. */
+  copyBundledVideo: async (shareId: string, index: number, type: string, to: string) =>
+    deliver(payloadOf(shareId, index, type), to),
 };
 
 export const androidIntake = {
+  // Copies here are of small files, and are over before a stop could arrive.
+  stopCopy: async (_destination: string) => {},
   describeIntent: async (shareId: string) => shares.get(shareId)?.intent ?? null,
   describeContent: async (uri: string) =>
     contents.get(uri)?.details ?? { name: null, size: null, mimeType: null },

@@ -23,6 +23,15 @@ describe('choosing among the forms of an iOS attachment', () => {
       'com.apple.quicktime-movie com.apple.live-photo public.heic',
       'public.heic com.apple.quicktime-movie',
     ],
+    [
+      'com.apple.live-photo-bundle public.jpeg public.heic',
+      'public.heic com.apple.live-photo-bundle',
+    ],
+    ['public.jpeg com.apple.live-photo', 'public.jpeg com.apple.live-photo'],
+    [
+      'com.apple.live-photo com.apple.private.live-photo-bundle public.jpeg',
+      'public.jpeg com.apple.private.live-photo-bundle',
+    ],
     ['com.apple.live-photo-bundle', 'com.apple.live-photo-bundle'],
     ['com.adobe.pdf public.png public.file-url', 'public.file-url'],
     ['public.url public.png', 'public.url'],
@@ -104,6 +113,12 @@ describe('reading an Android intent', () => {
     [{ clipTexts: ['From the clip'] }, ['From the clip']],
     [{ texts: ['  \n'] }, ['  \n']],
     [{ clipUris: ['content://p/a.txt'] }, ['a.txt']],
+    [{ clipUris: ['content://p/icon'], texts: ['https://a.de'] }, ['https://a.de']],
+    [{ clipUris: ['content://p/1.png'], texts: ['See https://a.de'] }, ['See https://a.de']],
+    [{ clipUris: ['file:///icon'], texts: ['https://a.de'] }, ['https://a.de']],
+    [{ clipUris: ['content://p/a.txt'], texts: ['https://a.de'] }, ['a.txt', 'https://a.de']],
+    [{ clipUris: ['content://p/notes'], texts: ['A caption'] }, ['notes', 'A caption']],
+    [{ streams: ['content://p/icon'], texts: ['https://a.de'] }, ['icon', 'https://a.de']],
     [
       { streams: ['content://p/a.jpg'], subject: 'Sharing 1 file', texts: ['A caption'] },
       ['a.jpg', 'A caption'],

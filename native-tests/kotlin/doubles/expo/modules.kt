@@ -55,6 +55,10 @@ class ModuleDefinitionBuilder {
   inline fun <reified R, reified P0> AsyncFunction(name: String, crossinline body: (P0, Promise) -> R) =
     async(name) { args, promise -> body(args[0] as P0, promise) }
 
+  @JvmName("AsyncFunctionWithPromise")
+  inline fun <reified R, reified P0, reified P1> AsyncFunction(name: String, crossinline body: (P0, P1, Promise) -> R) =
+    async(name) { args, promise -> body(args[0] as P0, args[1] as P1, promise) }
+
   /** Expo's C++ casts the result to the declared type unchecked; only Any and Unit may be null. */
   inline fun <reified R> sync(name: String, crossinline body: (List<Any?>) -> R) {
     syncFunctions[name] = { args -> body(args).also { check(it != null || R::class == Any::class) { "$name gave a typed null" } } }
