@@ -24,6 +24,20 @@ const CAMERA_ENDING =
 const VAGUE_TYPES = [UNKNOWN_TYPE, 'text/plain'];
 const CONTAINER_TYPE = /^text\/|\/(zip|gzip|xml|json|tiff)$/;
 
+const BINARY_BYTE = /[\u0000-\u0008\u000e-\u001f]/;
+const PDF_HEADER = /^%PDF-\d\.\d *([\r\n%]|$)/;
+
+/** Signatures such as "GIF89a" and "BM" are letters, with which a plain text can start too. */
+function signedTypes(start: Uint8Array, name = ''): string[] {
+  const types = filetypemime(start);
+  const text = String.fromCharCode(...start);
+  if (BINARY_BYTE.test(text)) return types;
+  const isPdf = PDF_HEADER.test(text) && !/\.txt$/i.test(name);
+  return types.filter((type) =>
+    type === 'application/pdf' ? isPdf : !/^image\/(?!svg)/.test(type),
+  );
+}
+
 function withExtension(stem: string, extension: string): string {
   const name = stem.toLowerCase().endsWith(extension) ? stem : stem + extension;
   return repairName(name) ?? name;
@@ -37,7 +51,7 @@ function declaredType({ mimeType }: JobItem): string | undefined {
 
 /** Apps label pictures carelessly, so content decides for those. Documents share signatures, so the label does. */
 function likelyType(item: JobItem, start: Uint8Array): string | undefined {
-  const bySignature = filetypemime(start);
+  const bySignature = signedTypes(start);
   const picture = bySignature.find((type) => type.startsWith('image/'));
   if (item.kind === 'image') return picture ?? declaredType(item);
   return declaredType(item) ?? picture ?? bySignature.at(-1);
@@ -53,7 +67,7 @@ function missingType(item: JobItem, start: Uint8Array, name: string): string | u
   // The end of "Photo 12.03.2026" is a date's, not an extension.
   const ending = /[a-z].*/i.exec(splitExtension(name).extension)?.[0] ?? '';
   // "Amazon.com" and "D.C" end in extensions that the registry knows, so a signature outranks it.
-  const bySignature = filetypemime(start).find((type) => CERTAIN_SIGNATURE.test(type));
+  const bySignature = signedTypes(start, name).find((type) => CERTAIN_SIGNATURE.test(type));
   if (bySignature) return suits(bySignature, name, ending) ? undefined : bySignature;
   if (ending && mimeTypeOf(name) !== UNKNOWN_TYPE) return undefined;
   if (!ending && item.kind !== 'file') return likelyType(item, start);
