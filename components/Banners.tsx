@@ -1,3 +1,5 @@
+import { useState } from 'react';
+
 import { useAppState } from '../stores/connection';
 import { Banner } from './notices/Banner';
 import { NoticeBanner } from './notices/NoticeBanner';
@@ -9,11 +11,22 @@ export function Banners() {
   const hasFallenBack = useAppState(
     ({ settings, storage }) => settings.storageRoot !== storage.active,
   );
-  const [notice, ...others] = useAppState(({ notices }) => notices);
+  const notices = useAppState((state) => state.notices);
+  const [wanted, setWanted] = useState(0);
+  const place = wanted < notices.length ? wanted : 0;
+  const notice = notices[place];
   return (
     <>
       {hasFallenBack && <Banner icon="cloud-off-outline" text={FALLEN_BACK} />}
-      {notice && <NoticeBanner key={notice.id} notice={notice} others={others.length} />}
+      {notice && (
+        <NoticeBanner
+          key={notice.id}
+          notice={notice}
+          place={place}
+          count={notices.length}
+          onNext={() => setWanted((place + 1) % notices.length)}
+        />
+      )}
     </>
   );
 }

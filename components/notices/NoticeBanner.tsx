@@ -37,8 +37,15 @@ function WholeNotice({ notice, onClose }: { notice: Notice; onClose(): void }) {
   );
 }
 
-/** `others` are waiting behind this one. */
-export function NoticeBanner({ notice, others }: { notice: Notice; others: number }) {
+interface Props {
+  notice: Notice;
+  /** Among `count` notices, from 0. */
+  place: number;
+  count: number;
+  onNext(): void;
+}
+
+export function NoticeBanner({ notice, place, count, onNext }: Props) {
   const { api } = useHost();
   const [isReading, setIsReading] = useState(false);
   const { id, message, items, jobId } = notice;
@@ -59,10 +66,13 @@ export function NoticeBanner({ notice, others }: { notice: Notice; others: numbe
       }
     >
       <View style={styles.actions}>
-        {others > 0 && (
-          <Label tone="quietText" variant="bodySmall" style={styles.count}>
-            1 of {others + 1}
-          </Label>
+        {count > 1 && (
+          <View style={styles.paging}>
+            <Label tone="quietText" variant="bodySmall">
+              {place + 1} of {count}
+            </Label>
+            <ActionButton label="Next" onPress={onNext} />
+          </View>
         )}
         {hasMore && <ActionButton label="Show all" onPress={() => setIsReading(true)} />}
         {jobId && <WaitingJobActions jobId={jobId} items={items} />}
@@ -79,7 +89,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'flex-end',
   },
-  count: { marginEnd: 'auto', paddingVertical: 6 },
+  paging: { flexDirection: 'row', alignItems: 'center', marginEnd: 'auto' },
   list: { flexGrow: 0 },
   line: { paddingHorizontal: 24, paddingVertical: 6 },
 });

@@ -62,6 +62,26 @@ describe('a waiting job', () => {
     expect(screen.getByText('Save 1 item')).toBeOnTheScreen();
   });
 
+  test('hides no other, as Next goes round them all', async () => {
+    const { app, ports } = await launchWithJob();
+    await act(async () => {
+      await shareFromExtension(ports, [file('b.txt')], '/Box');
+      await app.completeJobs();
+    });
+    await see('1 of 2');
+    await press('Next');
+    await see('2 of 2');
+    await see('b.txt');
+    await press('Next');
+    await see('a.txt');
+    await press('Next');
+    await press('Discard');
+    await see('b.txt will not be saved. This cannot be undone.');
+    await press('Discard');
+    await gone('b.txt');
+    expect(screen.getByText('a.txt')).toBeOnTheScreen();
+  });
+
   test('is discarded after a question', async () => {
     const { ports } = await launchWithJob();
     await press('Discard');
