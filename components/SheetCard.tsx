@@ -4,10 +4,13 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { CARD_WIDTH } from '../constants/layout';
 import { useBackPress } from '../hooks/useBackPress';
+import { useIsShort } from '../hooks/useIsShort';
 import { useIsWide } from '../hooks/useIsWide';
 import { usePalette } from '../styles/theme';
 
 const DIALOG_MARGIN = 24;
+/** On a phone in landscape, the folder tree stands beside its heading. */
+const SHORT_CARD_WIDTH = 680;
 
 export interface SheetFrameProps {
   /** None may set `flexGrow`: on a phone, though not in a browser, that stretches the card. */
@@ -22,7 +25,8 @@ export interface SheetFrameProps {
 export function SheetCard({ children, onBack }: SheetFrameProps) {
   const palette = usePalette();
   const { top, bottom } = useSafeAreaInsets();
-  const width = Math.min(CARD_WIDTH, useWindowDimensions().width - 2 * DIALOG_MARGIN);
+  const widest = useIsShort() ? SHORT_CARD_WIDTH : CARD_WIDTH;
+  const width = Math.min(widest, useWindowDimensions().width - 2 * DIALOG_MARGIN);
   const isCentred = useIsWide();
   const goBack = useBackPress(onBack);
   return (

@@ -12,7 +12,7 @@ import type { ShareSession, SheetState } from '../../core/capture/types';
 import { ErrorBoundary } from '../ErrorBoundary';
 import { SheetCard, type SheetFrameProps } from '../SheetCard';
 import { SheetChooser } from './SheetChooser';
-import { SheetVerdict } from './SheetVerdict';
+import { needsReading, SheetVerdict } from './SheetVerdict';
 import { SheetWork } from './SheetWork';
 
 const CLOSE_AFTER_MS = 1500;
@@ -62,17 +62,19 @@ export function ShareSheet({ session, onClosed, isFollowing, Frame = SheetCard }
   }
 
   function leave(ending: Ending) {
-    if (state.phase === 'choosing' && state.followsVerdict) void session.returnToVerdict();
+    const staysOpen =
+      state.phase === 'saving' || (state.phase === 'choosing' && state.followsVerdict);
+    if (staysOpen) void session.returnToVerdict();
     else if (Date.now() >= readyAtMs) end(ending);
   }
 
-  const hasSucceeded = state.phase === 'finished' && state.failures.length === 0;
+  const isOver = state.phase === 'finished' && !needsReading(state);
   const closeByItself = useEffectEvent(() => end('ended'));
   useEffect(() => {
-    if (!hasSucceeded) return;
+    if (!isOver) return;
     const timer = setTimeout(() => closeByItself(), CLOSE_AFTER_MS);
     return () => clearTimeout(timer);
-  }, [hasSucceeded]);
+  }, [isOver]);
 
   // Back while saving would only cut the share short, so it waits.
   return (

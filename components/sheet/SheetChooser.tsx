@@ -18,7 +18,7 @@ interface Props {
 }
 
 export function SheetChooser({ session, state, onCancel }: Props) {
-  const { counts, failures, folders, defaultFolder } = state;
+  const { counts, failures, folders, defaultFolder, isPartial } = state;
   // The share that this one waited behind may have made a folder.
   useEffect(() => void session.chooseFolder(), [session]);
 
@@ -32,7 +32,10 @@ export function SheetChooser({ session, state, onCancel }: Props) {
 
   return (
     <FolderChooser
+      // The whole tree may show that a file has the default folder's name.
+      key={foldName(defaultFolder)}
       {...describeItems(counts)}
+      {...(isPartial && { subtitle: 'Looking for your other folders…' })}
       folders={folders}
       initialFolder={defaultFolder}
       confirmLabel="Save"
@@ -53,6 +56,6 @@ export function SheetChooser({ session, state, onCancel }: Props) {
 }
 
 const styles = StyleSheet.create({
-  failures: { flexShrink: 1, maxHeight: 160, paddingBottom: 10 },
+  failures: { flexShrink: 0, maxHeight: 160, paddingBottom: 10 },
   heading: { paddingHorizontal: 24 },
 });

@@ -1,5 +1,5 @@
 import { type ReactNode, useEffect } from 'react';
-import { AccessibilityInfo, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, ScrollView, StyleSheet, View } from 'react-native';
 
 import { common } from '../../styles/common';
 import { Label } from '../Label';
@@ -16,23 +16,24 @@ export function SheetStatus({ symbol, message, note, children }: Props) {
   // The sheet may be gone before a screen reader's user has found the verdict.
   useEffect(() => AccessibilityInfo.announceForAccessibility(message), [message]);
   return (
-    <View style={styles.status}>
+    <ScrollView style={styles.frame} contentContainerStyle={styles.status}>
       <View style={styles.symbol}>{symbol}</View>
-      <Label variant="titleLarge" role="alert" numberOfLines={6} style={styles.message}>
+      <Label variant="titleLarge" role="alert" style={styles.message}>
         {message}
       </Label>
       {children}
       {note && (
-        <Label tone="quietText" numberOfLines={3} style={common.centredText}>
+        <Label tone="quietText" style={common.centredText}>
           {note}
         </Label>
       )}
-    </View>
+    </ScrollView>
   );
 }
 
 const styles = StyleSheet.create({
-  status: { marginVertical: 'auto', alignItems: 'center', padding: 24, gap: 10 },
+  frame: { flexGrow: 0, marginVertical: 'auto' },
+  status: { alignItems: 'center', padding: 24, gap: 10 },
   message: { ...common.centredText, fontSize: 19, lineHeight: 26 },
   symbol: { height: 56, justifyContent: 'center' },
 });

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
-import type { ShareSession, SheetState } from '../../core/capture/types';
+import type { ShareSession, Verdict } from '../../core/capture/types';
 import { whereHeld } from '../../core/capture/verdict';
 import { BRAND, ON_BRAND } from '../../core/palette';
 import { shortList } from '../../core/wording';
@@ -12,20 +12,27 @@ import { SheetStatus } from './SheetStatus';
 
 interface Props {
   session: ShareSession;
-  verdict: Extract<SheetState, { phase: 'finished' }>;
+  verdict: Verdict;
   onClose(): void;
+}
+
+/** Whether some of the share is not saved, other than by the user's cancelling all of it. */
+export function needsReading({ failures, results, cancelled }: Verdict): boolean {
+  return failures.length > 0 || (cancelled > 0 && results.length > 0);
 }
 
 export function SheetVerdict({ session, verdict, onClose }: Props) {
   const palette = usePalette();
-  const { message, results, failures, canChooseFolder, isProvisional } = verdict;
+  const { message, results, failures, cancelled, canChooseFolder, isProvisional } = verdict;
   const hasFailed = failures.length > 0;
   const hasSaved = results.some(({ outcome }) => outcome === 'saved' || outcome === 'renamed');
   const { Glyph, ground, ink } = hasFailed
     ? { Glyph: AlertGlyph, ground: palette.error, ink: palette.page }
-    : hasSaved
-      ? { Glyph: TickGlyph, ground: BRAND, ink: ON_BRAND }
-      : { Glyph: EqualsGlyph, ground: palette.line, ink: palette.text };
+    : cancelled > 0
+      ? { Glyph: AlertGlyph, ground: palette.line, ink: palette.text }
+      : hasSaved
+        ? { Glyph: TickGlyph, ground: BRAND, ink: ON_BRAND }
+        : { Glyph: EqualsGlyph, ground: palette.line, ink: palette.text };
   // The message is the reason itself when nothing else happened, and needs no list to repeat it.
   const isExplained = hasFailed && failures.every(({ reason }) => reason === message);
 
@@ -48,7 +55,7 @@ export function SheetVerdict({ session, verdict, onClose }: Props) {
         }
       />
       {hasFailed && !isExplained && <FailureList failures={failures} />}
-      {hasFailed && (
+      {needsReading(verdict) && (
         <ButtonRow>
           {canChooseFolder && (
             <ActionButton
@@ -58,7 +65,9 @@ export function SheetVerdict({ session, verdict, onClose }: Props) {
             />
           )}
           <ActionButton label="Close" onPress={onClose} />
-          <ActionButton label="Retry" emphasis="main" onPress={() => void session.retry()} />
+          {hasFailed && (
+            <ActionButton label="Retry" emphasis="main" onPress={() => void session.retry()} />
+          )}
         </ButtonRow>
       )}
     </>

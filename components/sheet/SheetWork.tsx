@@ -17,8 +17,9 @@ interface Props {
 }
 
 export function SheetWork({ phase, progress, onCancel }: Props) {
-  const { done, total, itemFraction } = progress;
+  const { done, total, fraction } = progress;
   const message = phase === 'saving' ? 'Saving…' : 'Receiving…';
+  const count = done === null ? `Receiving ${total} items` : `${done + 1} of ${total}`;
   const [isLong, setIsLong] = useState(false);
   useEffect(() => {
     const timer = setTimeout(() => setIsLong(true), LONG_SAVE_MS);
@@ -29,11 +30,9 @@ export function SheetWork({ phase, progress, onCancel }: Props) {
       <SheetStatus
         symbol={<ActivityIndicator size={40} color={BRAND} />}
         message={message}
-        note={total > 1 ? `${Math.min(done + 1, total)} of ${total}` : undefined}
+        note={total > 1 ? count : undefined}
       >
-        {(total > 1 || itemFraction !== null) && (
-          <Meter label={message} fraction={(done + (itemFraction ?? 0)) / total} />
-        )}
+        {(total > 1 || fraction !== null) && <Meter label={message} fraction={fraction ?? 0} />}
       </SheetStatus>
       {(phase === 'receiving' || isLong) && (
         <ButtonRow>

@@ -2,7 +2,7 @@ import { nullOn } from '../errors';
 import { foldName } from '../library/names';
 import { nameOf, parentOf } from '../library/paths';
 import type { HandOff } from './handOff';
-import { interruptionNotice } from './jobNotices';
+import { unsavedNotice } from './jobNotices';
 import type { JobQueue, QueueOptions } from './queue';
 import { foldersOf, tally } from './verdict';
 
@@ -34,7 +34,7 @@ export function directHandOff(
     },
     reportUnrecorded({ source, items }) {
       const missing = items.map((item) => ({ item, reason: null }));
-      return onNotice(interruptionNotice({ source, results: [], missing }));
+      return onNotice(unsavedNotice({ source, results: [], missing }));
     },
   };
 }

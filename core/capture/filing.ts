@@ -1,10 +1,11 @@
-import { nullOn } from '../errors';
-import { parentOf } from '../library/paths';
-import type { CancelSignal, Content, Library } from '../library/types';
+import { AppError, logged } from '../errors';
+import type { Content, Library, Progress } from '../library/types';
+import type { Cancellation } from './cancellation';
+import { filedEarlier, flushName, markOf } from './filedEarlier';
 import type { Commit, Job, JobItem, Manifest } from './job';
 import { chooseName, SIGNATURE_BYTES } from './naming';
-import type { CaptureResult, SheetPorts, SheetProgress } from './types';
-import { explain } from './verdict';
+import type { CaptureResult, SheetPorts } from './types';
+import { COPY_GONE, explain } from './verdict';
 
 export interface Refusal {
   item: JobItem;
@@ -18,14 +19,17 @@ export interface Filed {
   results: CaptureResult[];
   /** Items that the library refused. Their bytes are still in the job. */
   waiting: Refusal[];
-  /** Items whose bytes never arrived, with the reason where their copy failed. */
+  /** Items that are in neither the job nor the library. With no reason, the share was cut short. */
   missing: { item: JobItem; reason: string | null }[];
+  /** Every item is in the library. */
+  isWhole: boolean;
   /** The job lists its checksums, which other sheets count as saved for as long as it exists. */
   isConsulted: boolean;
 }
 
-export interface Watcher extends CancelSignal {
-  onProgress(progress: SheetProgress): void;
+export interface Watcher {
+  cancellation: Cancellation;
+  onProgress(progress: Progress): void;
 }
 
 /** With a damaged manifest the names are gone, but the bytes are still worth saving. */
@@ -58,7 +62,7 @@ async function readStart({ files }: SheetPorts, location: string): Promise<Uint8
 
 /**
  * Moves a job's items into the library. An item leaves the job by the same rename that brings it
- * into the library, and its result is written just before, so a replay after a kill repeats nothing.
+ * into the library, so a replay after a kill repeats nothing.
  */
 export async function fileItems(
   ports: SheetPorts,
@@ -68,57 +72,88 @@ export async function fileItems(
   watcher?: Watcher,
 ): Promise<Filed> {
   const { files, clock, log } = ports;
+  const cancellation = watcher?.cancellation;
   const { source, items, receivedMs } = await readItems(ports, job);
   const checksums = await job.read('checksums');
+  const held = await job.heldItems();
+  const note = await job.read('filing');
+  const earlier = note ? await filedEarlier(ports, library, note, (index) => held.has(index)) : [];
+  const results = new Map(earlier.map((result) => [result.itemIndex, result]));
+  const marks = { ...note?.marks };
+  for (const [index, stat] of held) marks[index] = markOf(stat);
+  const writeNote = () => job.write('filing', { folder, marks, results: [...results.values()] });
+  let noting: Promise<void> | undefined;
 
-  /** The run that filed this item may have been killed before the library flushed its name. */
-  async function earlierResult(index: number): Promise<CaptureResult | null> {
+  const missing: Filed['missing'] = [];
+  for (const item of items.filter(({ index }) => !held.has(index) && !results.has(index))) {
+    const { index } = item;
     const result = await job.readResult(index);
-    if (!result?.finalPath) return result;
-    const location = await library.locate(result.finalPath).catch(nullOn('not-found'));
-    if (location) await files.flush(parentOf(location));
-    return result;
+    // Up to format 2, an item's result was written before it was filed, and so proves nothing by itself.
+    if (result?.finalPath && (await flushName(ports, library, result.finalPath)))
+      results.set(index, result);
+    else if (marks[index] || checksums?.[index] || result?.finalPath)
+      missing.push({ item, reason: COPY_GONE });
+    else missing.push({ item, reason: result?.error ?? null });
   }
 
-  async function fileItem(item: JobItem): Promise<CaptureResult | null> {
-    const { index: itemIndex } = item;
-    const location = job.itemFile(itemIndex);
-    const stat = await files.stat(location);
-    if (!stat) return earlierResult(itemIndex);
-    const listed = checksums?.[itemIndex];
+  async function capture(item: JobItem, size: number, onCommit: () => void) {
+    const { index } = item;
+    const location = job.itemFile(index);
+    const listed = checksums?.[index];
     const content: Content =
-      listed?.size === stat.size
-        ? listed
-        : { size: stat.size, sha256: await job.hashOf(itemIndex) };
-
-    const { outcome, entry } = await library.capture(
+      listed?.size === size ? listed : { size, sha256: await job.hashOf(index) };
+    return library.capture(
       { location, ...content },
       {
         ...(await chooseName(item, receivedMs, () => readStart(ports, location))),
-        folder,
-        policy,
-        mustExist,
-        beforeCommit: (decided, finalPath) =>
-          job.writeResult({ itemIndex, outcome: decided, finalPath, error: null }),
+        ...{ folder, policy, mustExist },
+        // A millisecond apart, so that the items of a share keep their order.
+        addedMs: receivedMs + index,
+        async beforeCommit(outcome) {
+          if (cancellation?.isCancelled) throw new AppError('cancelled', 'Cancelled');
+          onCommit();
+          if (outcome !== 'skipped') await (noting ??= writeNote());
+        },
       },
     );
-    if (outcome === 'skipped') await files.remove(location);
-    const kind = outcome === 'skipped' || outcome === 'renamed' ? outcome : 'saved';
-    return { itemIndex, outcome: kind, finalPath: entry.path, error: null };
   }
 
-  const filed: Filed = { source, results: [], waiting: [], missing: [], isConsulted: !!checksums };
-  for (const [done, item] of items.entries()) {
-    if (watcher?.isCancelled) break;
-    watcher?.onProgress({ done, total: items.length, itemFraction: null });
+  /** Cancel waits for an item that is entering the library, so that its count is true, but for no hash. */
+  async function fileItem(item: JobItem, size: number): Promise<void> {
+    let isCommitting = false;
+    const capturing = capture(item, size, () => (isCommitting = true));
+    const cancelling = cancellation?.whenCancelled.then(() => (isCommitting ? capturing : null));
+    const admission = await Promise.race([capturing, cancelling ?? capturing]);
+    if (!admission) return;
+    const { outcome, entry } = admission;
+    const kind = outcome === 'skipped' || outcome === 'renamed' ? outcome : 'saved';
+    const itemIndex = item.index;
+    results.set(itemIndex, { itemIndex, outcome: kind, finalPath: entry.path, error: null });
+  }
+
+  const waiting: Refusal[] = [];
+  const toFile = items.filter(({ index }) => held.has(index));
+  for (const [done, item] of toFile.entries()) {
     if (done > 0) await clock.yieldTurn();
-    try {
-      const result = await fileItem(item);
-      if (result && result.error === null) filed.results.push(result);
-      else filed.missing.push({ item, reason: result?.error ?? null });
-    } catch (error) {
-      filed.waiting.push({ item, error, reason: explain(log, 'Filing a shared item', error) });
+    if (cancellation?.isCancelled) break;
+    watcher?.onProgress({ done, total: toFile.length });
+    await fileItem(item, held.get(item.index)?.size ?? 0).catch((error: unknown) =>
+      waiting.push({ item, error, reason: explain(log, 'Filing a shared item', error) }),
+    );
+  }
+
+  /** Skipped bytes go only once they are noted, or a power cut would leave no sign of them. */
+  async function noteResults(): Promise<void> {
+    await writeNote();
+    for (const { itemIndex, outcome } of results.values()) {
+      if (outcome === 'skipped') await files.remove(job.itemFile(itemIndex));
     }
   }
-  return filed;
+
+  const isWhole = items.every(({ index }) => results.has(index));
+  // A job that stays must remember what it has saved, which the user may move meanwhile.
+  if (!isWhole && (results.size > (note?.results.length ?? 0) || (!note && waiting.length > 0)))
+    await noteResults().catch(logged(log, 'Noting what was filed'));
+  const inOrder = items.flatMap(({ index }) => results.get(index) ?? []);
+  return { source, results: inOrder, waiting, missing, isWhole, isConsulted: !!checksums };
 }

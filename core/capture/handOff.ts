@@ -8,8 +8,10 @@ import { FolderSpellings } from './spelling';
 import type { CaptureResult, SheetPorts } from './types';
 
 export interface Settlement {
-  /** An item without one is no longer in the job. */
+  /** Cancel leaves some items without one. */
   results: CaptureResult[];
+  /** Items whose bytes are no longer in the job, and did not reach the library. */
+  gone: number[];
   /** Where the saved items are, or will be, as it is really spelled. */
   folder: string;
   canChooseFolder: boolean;
@@ -56,34 +58,43 @@ export function queueingHandOff(ports: SheetPorts): HandOff {
     folders,
     // The snapshot lists no files.
     isPathTaken: async () => false,
-    async settle(job, { policy, folder }, indexes, watcher) {
+    async settle(job, { policy, folder }, indexes, { cancellation, onProgress }) {
       // The app publishes a job's checksums before it deletes the job, so jobs are read first.
       const queued = (await readWaiting(ports, 'checksums', job)).flatMap((sums) =>
         Object.values(sums),
       );
       const seen = new Set(queued.map((content) => content.sha256));
       const checksums: JobChecksums = { ...(await job.read('checksums')) };
-      const results: CaptureResult[] = [];
+      const spelled = new FolderSpellings(await folders()).add(folder);
+      const settled: Settlement = {
+        results: [],
+        gone: [],
+        folder: spelled,
+        canChooseFolder: false,
+      };
       for (const [done, itemIndex] of indexes.entries()) {
-        if (watcher.isCancelled) break;
-        watcher.onProgress({ done, total: indexes.length, itemFraction: null });
+        onProgress({ done, total: indexes.length });
         const size = (await files.stat(job.itemFile(itemIndex)))?.size;
         if (size === undefined) {
           // Retry copies it in again, and the source may have changed by then.
           delete checksums[itemIndex];
+          settled.gone.push(itemIndex);
           continue;
         }
-        const sha256 = checksums[itemIndex]?.sha256 ?? (await job.hashOf(itemIndex));
+        const sha256 =
+          checksums[itemIndex]?.sha256 ??
+          (await Promise.race([cancellation.whenCancelled, job.hashOf(itemIndex)]));
+        // Nothing holds until the checksums are written, so Cancel leaves no result at all.
+        if (sha256 === null) return { ...settled, results: [], gone: [] };
         checksums[itemIndex] = { sha256, size };
         const isDuplicate = size > 0 && (seen.has(sha256) || (await snapshotHolds(ports, sha256)));
         seen.add(sha256);
         const decision = decide({ policy, isDuplicate });
         const outcome = decision === 'skip' ? 'skipped' : isDuplicate ? 'renamed' : 'saved';
-        results.push({ itemIndex, outcome, finalPath: null, error: null });
+        settled.results.push({ itemIndex, outcome, finalPath: null, error: null });
       }
       await job.write('checksums', checksums);
-      const spelled = new FolderSpellings(await folders()).add(folder);
-      return { results, folder: spelled, canChooseFolder: false };
+      return settled;
     },
     leave: (job) => job.release(),
   };

@@ -17,6 +17,7 @@ import {
 } from 'superstruct';
 
 import { logged, nullOn } from '../errors';
+import type { FileStat } from '../ports';
 import { encodeRecord, readRecord } from '../records';
 import { FolderPath } from '../settings';
 import { type Ending, type Stage, STAGES } from './lifecycle';
@@ -31,6 +32,13 @@ const ItemShape = type({
   mimeType: optional(nullable(string())),
   /** A link's host, or the start of a text. */
   label: optional(string()),
+});
+
+export const ResultShape = type({
+  itemIndex: integer(),
+  outcome: enums(['saved', 'skipped', 'renamed', 'error']),
+  finalPath: nullable(string()),
+  error: nullable(string()),
 });
 
 const LATEST_DATE_MS = 8.64e15;
@@ -51,23 +59,25 @@ const RECORDS = {
     string(),
     type({ sha256: pattern(string(), /^[0-9a-f]{64}$/), size: number() }),
   ),
+  filing: type({
+    folder: FolderPath,
+    marks: record(string(), string()),
+    results: array(ResultShape),
+  }),
 };
-
-export const ResultShape = type({
-  itemIndex: integer(),
-  outcome: enums(['saved', 'skipped', 'renamed', 'error']),
-  finalPath: nullable(string()),
-  error: nullable(string()),
-});
 
 type Records = { [Name in keyof typeof RECORDS]: Infer<(typeof RECORDS)[Name]> };
 export type JobItem = Infer<typeof ItemShape>;
 export type Manifest = Records['manifest'];
 export type Commit = Records['commit'];
 export type JobChecksums = Records['checksums'];
+export type FilingNote = Records['filing'];
 
 const OWNER_FILE = 'owner';
 const TOLD_FILE = 'told';
+const RESERVE_FILE = 'reserve';
+/** Two blocks, which hold a commit to the longest path. */
+const RESERVE_BYTES = 8192;
 /** Starts the name of a job folder that is being deleted. */
 const DELETED_MARK = '.';
 
@@ -185,17 +195,27 @@ export class Job {
     return readRecord(this.ports.files, path, (data) => is(data, ResultShape));
   }
 
-  writeResult(result: CaptureResult): Promise<void> {
+  async writeFailure(result: CaptureResult): Promise<void> {
     const path = `${this.folder}/${result.itemIndex}.result`;
-    return this.ports.files.writeText(path, encodeRecord(result));
+    await this.ports.files.writeText(path, encodeRecord(result));
+    await this.ports.files.flush(path);
   }
 
-  /** The indexes of the items whose bytes are here. */
-  async heldItems(): Promise<Set<number>> {
-    const names = (await this.ports.files.list(this.folder)).map((child) => child.name);
-    return new Set(
-      names.filter((name) => name.endsWith('.item')).map((name) => parseInt(name, 10)),
-    );
+  /** Sets room aside while the user picks a folder, so that a disk that fills cannot lose the choice. */
+  reserveRoom(): Promise<void> {
+    return this.ports.files.writeText(`${this.folder}/${RESERVE_FILE}`, ' '.repeat(RESERVE_BYTES));
+  }
+
+  async commit(commit: Commit): Promise<void> {
+    await this.ports.files.remove(`${this.folder}/${RESERVE_FILE}`);
+    await this.write('commit', commit);
+  }
+
+  /** The items whose bytes are here, by index. */
+  async heldItems(): Promise<Map<number, FileStat>> {
+    const children = await this.ports.files.list(this.folder);
+    const items = children.filter(({ name }) => name.endsWith('.item'));
+    return new Map(items.map((child) => [parseInt(child.name, 10), child]));
   }
 
   async exists(): Promise<boolean> {
@@ -223,13 +243,16 @@ export class Job {
     return !hasBegun && ageMs < CREATION_MS;
   }
 
-  /** The user knows which items never arrived, from the sheet or from a notice. */
-  markTold(): Promise<void> {
-    return this.ports.files.writeText(`${this.folder}/${TOLD_FILE}`, '');
+  /** The user knows how the share ended, and that it lacks these items, from the sheet or from a notice. */
+  markTold(indexes: number[]): Promise<void> {
+    const lines = indexes.map((index) => `${index}\n`);
+    return this.ports.files.writeText(`${this.folder}/${TOLD_FILE}`, lines.join(''));
   }
 
-  async wasTold(): Promise<boolean> {
-    return (await this.ports.files.stat(`${this.folder}/${TOLD_FILE}`)) !== null;
+  /** Null when the user has been told nothing. */
+  async readTold(): Promise<Set<number> | null> {
+    const text = await this.ports.files.readText(`${this.folder}/${TOLD_FILE}`);
+    return text === null ? null : new Set(text.split('\n').slice(0, -1).map(Number));
   }
 
   /** They are never saved, and the rest of the job may need their space. */

@@ -11,23 +11,36 @@ export interface JobNotice {
   items: string[];
 }
 
-export function interruptionNotice({
+/** Only an item that was cut off is worth sharing again. One that failed is given its reason. */
+export function unsavedNotice({
   source,
   results,
   missing,
 }: Pick<Filed, 'source' | 'results' | 'missing'>): JobNotice {
   const { saved, skipped } = tally(results);
-  const were = (count: number) => `${countOf(count, 'item')} ${count === 1 ? 'was' : 'were'}`;
+  const cut = missing.filter(({ reason }) => reason === null);
+  const failed = missing.filter(({ reason }) => reason !== null);
+  const were = (count: number) => (count === 1 ? 'was' : 'were');
+  const whole = source === 'import' ? 'An import' : 'A share';
+  const part = results.length > 0 ? `Part of ${whole.toLowerCase()}` : whole;
+  const [cutItems, which] =
+    failed.length > 0
+      ? [`${cut.length} more`, cut.length === 1 ? 'that again' : 'those again']
+      : [countOf(cut.length, 'item'), 'again'];
   const sentences = [
-    `${source === 'import' ? 'An import' : 'A share'} was interrupted.`,
+    failed.length > 0 && cut.length === 0 ? `${part} was not saved.` : `${whole} was interrupted.`,
     saved.length > 0 && `${countOf(saved.length, 'item')} went to ${foldersOf(saved)}.`,
-    skipped.length > 0 && `${were(skipped.length)} already saved.`,
-    missing.length > 0 && `${were(missing.length)} not saved, so please ${source} again:`,
+    skipped.length > 0 &&
+      `${countOf(skipped.length, 'item')} ${were(skipped.length)} already saved.`,
+    failed.length > 0 && `${countOf(failed.length, 'item')} failed${cut.length > 0 ? '.' : ':'}`,
+    cut.length > 0 && `${cutItems} ${were(cut.length)} not saved, so please ${source} ${which}:`,
     missing.length + results.length === 0 && `Nothing was saved, so please ${source} again.`,
   ];
   return {
     message: sentences.filter(Boolean).join(' '),
-    items: missing.map(({ item, reason }) => titleOf(item) + (reason ? ` (${reason})` : '')),
+    items: [...cut, ...failed].map(
+      ({ item, reason }) => titleOf(item) + (reason ? ` (${reason})` : ''),
+    ),
   };
 }
 

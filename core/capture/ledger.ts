@@ -1,10 +1,11 @@
 import { titleOf } from './items';
 import type { JobItem } from './job';
 import type { CaptureResult, ItemFailure, ItemKind } from './types';
-import { failed } from './verdict';
+import { COPY_GONE, failed } from './verdict';
 
 /** How far each item of one share has come. */
 export class Ledger {
+  cancelled = 0;
   private readonly outcomes = new Map<number, CaptureResult>();
   private readonly copied = new Set<number>();
 
@@ -27,8 +28,9 @@ export class Ledger {
     return this.items.every(({ index }) => this.isSafe(index));
   }
 
-  get hasSaved(): boolean {
-    return this.items.some(({ index }) => this.isSafe(index));
+  /** Items that have neither been saved nor failed. */
+  get undecided(): number[] {
+    return this.items.map(({ index }) => index).filter((index) => !this.outcomes.has(index));
   }
 
   noteStaged(index: number): void {
@@ -41,13 +43,19 @@ export class Ledger {
     if (!this.isSafe(index)) this.outcomes.set(index, failed(index, reason));
   }
 
-  /** A staged item without a result is no longer in the job, so Retry copies it in again. */
-  noteSettled(results: CaptureResult[]): void {
-    const byIndex = new Map(results.map((result) => [result.itemIndex, result]));
-    for (const index of this.staged) {
-      this.outcomes.set(index, byIndex.get(index) ?? failed(index, 'The copy has gone'));
-      if (!byIndex.has(index)) this.copied.delete(index);
+  /** Retry copies an item in again once it has gone from the job. */
+  noteSettled(results: CaptureResult[], gone: number[]): void {
+    for (const result of results) this.outcomes.set(result.itemIndex, result);
+    for (const index of gone) {
+      if (this.copied.delete(index)) this.outcomes.set(index, failed(index, COPY_GONE));
     }
+  }
+
+  /** The job has been discarded, with all that had not left it. */
+  noteCancelled(): void {
+    const unsaved = this.items.filter(({ index }) => !this.isSafe(index));
+    for (const { index } of unsaved) this.outcomes.delete(index);
+    this.cancelled = unsaved.length;
   }
 
   /** What Save would save, by kind. */

@@ -6,7 +6,7 @@ export const STAGES = ['finished', 'saving', 'asking'] as const;
 /**
  * - `asking`: the folder is not known yet
  * - `saving`: it is, from the start in silent mode and for an import
- * - `finished`: the verdict is showing, or the tree that its Choose folder opened
+ * - `finished`: the verdict is showing, or what its Choose folder or Retry has led to
  */
 export type Stage = (typeof STAGES)[number];
 

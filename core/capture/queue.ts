@@ -1,19 +1,19 @@
 import { Mutex } from 'async-mutex';
 
 import { AppError, hasCode, logged, messageOf, nullOn } from '../errors';
+import type { OpenLibrary } from '../library/openLibrary';
 import { VISIBLE_PATH } from '../library/paths';
-import type { Library } from '../library/types';
 import type { SheetSettings } from '../settings';
 import { type Filed, fileItems, type Watcher } from './filing';
 import { type Commit, Job, LONGEST_SHARE_MS } from './job';
-import { interruptionNotice, type JobNotice, refusalOf, waitingNotice } from './jobNotices';
+import { type JobNotice, refusalOf, unsavedNotice, waitingNotice } from './jobNotices';
 import { FATES } from './lifecycle';
 import { removeReportsBefore, writeReport } from './reports';
 import type { CaptureResult, SheetPorts } from './types';
 import { explain, failed } from './verdict';
 
 export interface QueueOptions {
-  getLibrary(): Library;
+  getLibrary(): OpenLibrary;
   getSettings(): SheetSettings;
   publishSnapshot(): Promise<void>;
   /** Resolves once the notice is on storage, and logs a failure. One about the same job is replaced. */
@@ -58,9 +58,10 @@ export class JobQueue {
   fileForSheet(job: Job, commit: Commit, watcher: Watcher) {
     return this.inTurn(job, async () => {
       const filed = await this.file(job, commit, watcher);
-      if (filed.waiting.length + filed.missing.length === 0) await this.removeFinished(job);
+      if (filed.isWhole) await this.removeFinished(job);
       const canChooseFolder = filed.waiting.some(({ error }) => !hasCode(error, 'no-space'));
-      return { results: resultsOf(filed), canChooseFolder };
+      const gone = filed.missing.map(({ item }) => item.index);
+      return { results: resultsOf(filed), gone, canChooseFolder };
     });
   }
 
@@ -77,7 +78,7 @@ export class JobQueue {
     let results: CaptureResult[] = [];
     await this.withWaitingJob(jobId, async (job) => {
       const policy = (await job.read('commit'))?.policy;
-      await job.write('commit', { folder, policy: policy ?? this.defaultCommit().policy });
+      await job.commit({ folder, policy: policy ?? this.defaultCommit().policy });
       const waited = await job.heldItems();
       results = (await this.conclude(job)).filter(({ itemIndex }) => waited.has(itemIndex));
     });
@@ -141,20 +142,27 @@ export class JobQueue {
     const refused = filed.waiting.length > 0;
     onWaiting(job.id, waitingNotice(filed));
 
+    const told = await job.readTold();
+    const missing = filed.missing.map(({ item }) => item.index);
     // A share that reached the folder chosen for it, whole, is no news however its sheet ended.
-    const isEmpty = !refused && filed.results.length === 0;
-    const hasNews = filed.missing.length > 0 || isEmpty || (!committed && filed.results.length > 0);
-    if (hasNews && !(await job.wasTold())) {
+    const isUnexpected = filed.results.length > 0 ? !committed : !refused;
+    if (missing.some((index) => !told?.has(index)) || (isUnexpected && !told)) {
       // Until the notice is on storage, the job is the only record of what was not saved.
-      const [storing] = await Promise.allSettled([onNotice(interruptionNotice(filed), job.id)]);
+      const [storing] = await Promise.allSettled([onNotice(unsavedNotice(filed), job.id)]);
       if (storing.status === 'rejected') return;
-      if (refused) await job.markTold();
+      if (refused)
+        await job
+          .markTold(missing)
+          .catch(logged(this.ports.log, 'Noting that a notice was raised'));
     }
     if (!refused) await this.removeFinished(job);
   }
 
   private async file(job: Job, commit: Commit, watcher?: Watcher): Promise<Filed> {
-    const filed = await fileItems(this.ports, this.options.getLibrary(), job, commit, watcher);
+    const library = this.options.getLibrary();
+    const filed = await fileItems(this.ports, library, job, commit, watcher);
+    // The index holds the time Added, which only the job could tell again.
+    if (filed.results.length > 0) await library.saveIndex();
     if (filed.isConsulted) await this.options.publishSnapshot();
     if (commit.wantsReport) await writeReport(this.ports, job, resultsOf(filed));
     return filed;

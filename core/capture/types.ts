@@ -1,4 +1,3 @@
-import type { Progress } from '../library/types';
 import type { Ports } from '../ports';
 import type { Ending } from './lifecycle';
 
@@ -48,9 +47,20 @@ export interface CaptureResult {
   error: string | null;
 }
 
-export interface SheetProgress extends Progress {
-  /** How much of the item in hand is done, from 0 to 1, where that is known. */
-  itemFraction: number | null;
+export interface SheetProgress {
+  /** Null while a save is still copying its items in: it counts each once, as it is saved. */
+  done: number | null;
+  total: number;
+  /** How much of all the work is done, from 0 to 1, where that is known. */
+  fraction: number | null;
+}
+
+export interface FolderOffer {
+  /** Every folder but the root, the default among them. */
+  folders: string[];
+  defaultFolder: string;
+  /** The other folders are still being looked for. */
+  isPartial: boolean;
 }
 
 export interface ItemFailure {
@@ -61,17 +71,14 @@ export interface ItemFailure {
 export type SheetState =
   /** Items are being copied in. In silent mode the sheet starts at `saving` instead. */
   | { phase: 'receiving'; progress: SheetProgress }
-  | {
+  | (FolderOffer & {
       phase: 'choosing';
       /** What Save would save. */
       counts: Partial<Record<ItemKind, number>>;
       failures: ItemFailure[];
-      /** Every folder but the root, the default among them. */
-      folders: string[];
-      defaultFolder: string;
       /** Reached by Choose folder, so Cancel and Back lead to the verdict again. */
       followsVerdict: boolean;
-    }
+    })
   | { phase: 'saving'; progress: SheetProgress }
   | {
       phase: 'finished';
@@ -81,11 +88,15 @@ export type SheetState =
       results: CaptureResult[];
       /** With any, the sheet stays open and offers Retry and Close. */
       failures: ItemFailure[];
+      /** How many items Cancel kept from being saved. They have no results. */
+      cancelled: number;
       /** Another folder might take what failed. */
       canChooseFolder: boolean;
       /** The app has yet to file the items: they show in Files once it is next opened. */
       isProvisional: boolean;
     };
+
+export type Verdict = Extract<SheetState, { phase: 'finished' }>;
 
 /** None of these rejects: failures arrive as state. */
 export interface SheetActions {
@@ -95,7 +106,7 @@ export interface SheetActions {
   retry(): Promise<void>;
   /** Shows the tree: again after a failure, or afresh when this sheet has waited behind another. */
   chooseFolder(): Promise<void>;
-  /** Leaves the tree that followed a failure, and changes nothing. */
+  /** Cancel, where the sheet stays: it stops a save, or leaves the tree that followed a failure. */
   returnToVerdict(): Promise<void>;
   /** False also where the sheet cannot see the library. */
   isPathTaken(path: string): Promise<boolean>;

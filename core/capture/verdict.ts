@@ -1,8 +1,13 @@
 import { AppError, messageOf } from '../errors';
-import { parentOf } from '../library/paths';
+import { folderLabel } from '../folderLabel';
+import { nameOf, parentOf } from '../library/paths';
 import type { LogPort } from '../ports';
 import { shortList } from '../wording';
 import type { CaptureResult } from './types';
+
+export const COPY_GONE = "The app's copy of it has gone. Share it again";
+/** Of a longer folder path, only the two ends are shown. */
+const LONGEST_FOLDER = 80;
 
 export function failed(itemIndex: number, error: string): CaptureResult {
   return { itemIndex, outcome: 'error', finalPath: null, error };
@@ -23,37 +28,48 @@ export function tally(results: CaptureResult[]) {
 /** Where the results really are, spelled as it is there. Empty for provisional ones. */
 export function foldersOf(results: CaptureResult[]): string {
   const paths = results.flatMap((result) => result.finalPath ?? []);
-  return shortList([...new Set(paths.map(parentOf))]);
+  return shortList([...new Set(paths.map(parentOf))].map(folderLabel));
 }
 
 /** The sheet's one line about a whole share. */
-export function verdictOf(results: CaptureResult[], folder: string): string {
+export function verdictOf(results: CaptureResult[], folder: string, cancelled = 0): string {
   const counts = tally(results);
   const [saved, skipped, errors] = [
     counts.saved.length,
     counts.skipped.length,
     counts.errors.length,
   ];
-  if (results.length === 0) return 'Nothing was shared';
-  if (saved === results.length) return `Saved to ${folder}`;
-  if (skipped === results.length) return 'Skipped – already saved';
+  const total = results.length + cancelled;
+  if (total === 0) return 'Nothing was shared';
+  if (saved === total) return `Saved to ${folderLabel(folder)}`;
+  if (skipped === total) return 'Skipped – already saved';
+  if (cancelled === total) return 'Cancelled – nothing was saved';
 
   const [reason, ...otherReasons] = new Set(results.map((result) => result.error));
   if (reason && otherReasons.length === 0) return reason;
   return [
-    saved > 0 && `${saved} saved to ${folder}`,
+    saved > 0 && `${saved} saved to ${folderLabel(folder)}`,
     skipped > 0 && `${skipped} skipped`,
     errors > 0 && `${errors} failed`,
+    cancelled > 0 && `${cancelled} cancelled`,
   ]
     .filter(Boolean)
     .join(', ');
+}
+
+function shortPath(path: string): string {
+  const name = nameOf(path);
+  const folder = Array.from(path.slice(0, -name.length));
+  const [half, more] = [LONGEST_FOLDER / 2, folder.length - LONGEST_FOLDER];
+  if (more > 0) folder.splice(half, more, '…');
+  return folder.join('') + name;
 }
 
 /** Where the copies of skipped items are, when that is known. */
 export function whereHeld(results: CaptureResult[]): string | null {
   const [only, ...others] = new Set(results.map((result) => result.finalPath));
   if (!only) return null;
-  return others.length === 0 ? `It is at ${only}` : `They are in ${foldersOf(results)}`;
+  return others.length === 0 ? `It is at ${shortPath(only)}` : `They are in ${foldersOf(results)}`;
 }
 
 /** The verdict on a job that waited, for a place that has one line and no sheet. */

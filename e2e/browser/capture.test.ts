@@ -196,7 +196,7 @@ test('a dropped or picked file keeps its date', async () => {
     user.add('Import from Files'),
   ]);
   await chooser.setFiles([picked]);
-  await user.verdict('Saved to /');
+  await user.verdict('Saved to All files');
   const dates = ['Inbox/a.txt', 'b.txt'].map(
     (path) => statSync(join(user.app.library, path)).mtimeMs,
   );

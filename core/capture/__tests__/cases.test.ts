@@ -108,6 +108,7 @@ describe('names that apps send', () => {
     [{ kind: 'image', name: '1000012345', content: JPEG }, /\/1000012345\.jpg$/],
     [{ content: photo(), size: null }, /IMG_\d{8}_\d{6}\.png$/],
     [{ content: '%PDF-1.7' }, /File_\d{8}_\d{6}\.pdf$/],
+    [{ content: 'BMW service, and GIF89a', size: null }, /File_\d{8}_\d{6}$/],
     [{ name: '..', content: 'no type at all', size: null }, /File_\d{8}_\d{6}$/],
   ])('names an item by its content, case %#, and keeps its bytes', async (item, expected) => {
     const { share, stored } = await launch();
@@ -142,6 +143,13 @@ describe('names that apps send', () => {
     ['DSC_1.NEF', JPEG, 'image/jpeg', 'DSC_1.NEF'],
     ['DSC_1.HIF', HEIC, 'image/heic', 'DSC_1.HIF'],
     ['Stereo.mpo', JPEG, null, 'Stereo.mpo'],
+    ['GIF89a notes.txt', 'GIF89a is the version of 1989', 'text/plain', 'GIF89a notes.txt'],
+    ['Formats', 'GIF87a came first, über alles\n', null, 'Formats'],
+    ['webp.md', 'RIFF and WEBP', null, 'webp.md'],
+    ['webp.csv', 'RIFF,12,WEBP', null, 'webp.csv'],
+    ['pdf.md', '%PDF is how they start', null, 'pdf.md'],
+    ['pdf.txt', '%PDF-1.7\nis how they start', 'text/plain', 'pdf.txt'],
+    ['Real.txt', 'GIF89a\x01\0\x01\0', null, 'Real.txt.gif'],
     ['script.pl', 'print 1', 'application/pdf', 'script.pl'],
   ])('adds an extension to %j only on good evidence', async (name, content, mimeType, saved) => {
     const { share } = await launch();
@@ -235,6 +243,18 @@ describe('duplicates', () => {
     const states = await Promise.all([share([twin, twin]), share([twin])]);
     expect(states.flatMap(outcomes).sort()).toEqual(['saved', 'skipped', 'skipped']);
   });
+
+  it.each(['~5 min walk', '~$5 a day', 'Draft~', 'notes.tmp', 'video.part', '.hidden'])(
+    'skips the text %j the second time',
+    async (text) => {
+      const { share, ports } = await launch();
+      await share([{ text }]);
+      expect(outcomes(await share([{ text }]))).toEqual(['skipped']);
+      ports.lifecycle.emit('background');
+      await new Promise(setImmediate);
+      expect(outcomes(await shareFromExtension(ports, [{ text }]))).toEqual(['skipped']);
+    },
+  );
 
   it('never counts empty files, nor files that the app hides', async () => {
     const { share, ports, api } = await launch();
@@ -357,7 +377,7 @@ describe('long work', () => {
     await new Promise(setImmediate);
     expect(session.getState()).toEqual({
       phase: 'saving',
-      progress: { done: 0, total: 1, itemFraction: 0.25 },
+      progress: { done: null, total: 1, fraction: 0.25 },
     });
   });
 });

@@ -78,7 +78,7 @@ describe('a share that is cut short', () => {
     const big = { ...file('big.mov'), size: 5e9 };
     await reachPhase(startShareSession(ports, shareOf(ports, [a, big])), 'finished');
     expect((await relaunch(ports)).notices()).toEqual([
-      'A share was interrupted. 1 item went to /Inbox. 1 item was not saved, so please share again: big.mov (Not enough storage)',
+      'Part of a share was not saved. 1 item went to /Inbox. 1 item failed: big.mov (Not enough storage)',
     ]);
   });
 

@@ -28,7 +28,7 @@ export class RemoteShares {
     );
     const sheet = createStore<SheetState>(() => ({
       phase: 'receiving',
-      progress: { done: 0, total: items.length, itemFraction: null },
+      progress: { done: null, total: items.length, fraction: null },
     }));
     this.sheets.set(id, sheet);
     await this.host.openShare({ id, items, folder });

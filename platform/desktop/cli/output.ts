@@ -20,9 +20,10 @@ export function showProgress(progress: SheetProgress | null): void {
   process.stderr.cursorTo(0);
   process.stderr.clearLine(0);
   if (!progress) return;
-  const { done, total, itemFraction } = progress;
-  const percent = itemFraction === null ? '' : ` (${Math.floor(itemFraction * 100)}%)`;
-  process.stderr.write(`Saving… ${Math.min(done + 1, total)} of ${total}${percent}`);
+  const { done, total, fraction } = progress;
+  const count = done === null ? '' : ` ${done + 1} of ${total}`;
+  const percent = fraction === null ? '' : ` (${Math.floor(fraction * 100)}%)`;
+  process.stderr.write(`Saving…${count}${percent}`);
 }
 
 export function printNotice({ message, items }: Notice): void {

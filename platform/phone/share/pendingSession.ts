@@ -13,7 +13,7 @@ export interface Opener {
 
 const WAITING: SheetState = {
   phase: 'receiving',
-  progress: { done: 0, total: 0, itemFraction: null },
+  progress: { done: null, total: 0, fraction: null },
 };
 
 /** Stands for a share that ended before its items were known, so that the user is told of it. */
@@ -31,6 +31,7 @@ function failed(error: unknown): SheetState {
     message: reason,
     results: [],
     failures: [{ name: 'This share', reason }],
+    cancelled: 0,
     canChooseFolder: false,
     isProvisional: false,
   };

@@ -104,8 +104,8 @@ describe('add', () => {
       '11.item',
       'commit.json',
       'checksums.json',
-      '0.result',
-      '6.result',
+      'filing.json',
+      '../../../../files/Inbox/6.bin',
     ])('at %s files each staged item exactly once', async (moment) => {
       const contents = Array.from({ length: COUNT }, () => randomBytes(1_000_000));
       const files = contents.map((bytes, index) => source(`${index}.bin`, bytes));
