@@ -1,8 +1,9 @@
 const { version } = require('./package.json');
 
-// The one value to change before signing with your own account. The iOS bundle identifiers, the
-// App Group, the iCloud container and the Android package all follow from it.
+// Change these two before the first build. The iOS bundle identifiers, the App Group, the iCloud
+// container and the Android package all follow from the first. Only iOS needs the second.
 const APP_ID = 'app.sharecapture';
+const APPLE_TEAM_ID = '';
 
 const NAME = 'Share Capture';
 const ICLOUD_CONTAINER = `iCloud.${APP_ID}`;
@@ -31,6 +32,7 @@ const API_REASONS = {
 
 const ios = {
   bundleIdentifier: APP_ID,
+  ...(APPLE_TEAM_ID && { appleTeamId: APPLE_TEAM_ID }),
   supportsTablet: true,
   entitlements: {
     'com.apple.security.application-groups': [`group.${APP_ID}`],
@@ -103,6 +105,13 @@ const shareExtension = {
   ],
 };
 
+const buildProperties = {
+  // Without scene support, a build made with current iOS tools crashes at launch.
+  ios: { enableSceneSupport: true },
+  // From 37 on, the local network needs a permission, and connections time out silently without it.
+  android: { targetSdkVersion: 36 },
+};
+
 module.exports = {
   name: NAME,
   slug: 'share-capture',
@@ -115,8 +124,7 @@ module.exports = {
   web: { output: 'single', favicon: './assets/favicon.png' },
   plugins: [
     ['expo-splash-screen', { image: './assets/splash.png', backgroundColor: SPLASH_COLOR }],
-    // Without scene support, a build made with current iOS tools crashes at launch.
-    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    ['expo-build-properties', buildProperties],
     ['./plugins/withShareSheetTarget', { maxItems: MAX_SHARED_ITEMS, purposes: PHOTO_PURPOSES }],
     ['expo-share-extension', shareExtension],
     './plugins/withAndroidCapture',

@@ -1,8 +1,20 @@
-const { AndroidConfig, withAndroidManifest, withGradleProperties } = require('expo/config-plugins');
+const fs = require('node:fs');
+const path = require('node:path');
+
+const {
+  AndroidConfig,
+  withAppBuildGradle,
+  withAndroidManifest,
+  withGradleProperties,
+} = require('expo/config-plugins');
 
 const ACTIVITY = 'expo.modules.capturenative.ShareActivity';
-// The checksum index lives in async-storage, which stops at 6 MB unless told otherwise.
-const STORAGE_CAP = { type: 'property', key: 'AsyncStorage_db_size_in_MB', value: '1024' };
+const GRADLE_PROPERTIES = {
+  // The checksum index lives in async-storage, which stops at 6 MB unless told otherwise.
+  AsyncStorage_db_size_in_MB: '1024',
+  // With the template's half of this, a release build can die or hang in its lint step.
+  'org.gradle.jvmargs': '-Xmx4096m -XX:MaxMetaspaceSize=1024m',
+};
 
 const filterFor = (action) => ({
   action: [{ $: { 'android:name': `android.intent.action.${action}` } }],
@@ -32,13 +44,29 @@ function addShareActivity(config) {
   application.activity = [...others, shareActivity];
   // Uninstalling deletes the library, so Android should offer to keep it.
   application.$['android:hasFragileUserData'] = 'true';
+  // So does Clear storage. With this, the system's settings open the app in its place.
+  application.$['android:manageSpaceActivity'] = main.$['android:name'];
   return config;
 }
 
-function raiseStorageCap(config) {
-  const others = config.modResults.filter((entry) => entry.key !== STORAGE_CAP.key);
-  return { ...config, modResults: [...others, STORAGE_CAP] };
+function setGradleProperties(config) {
+  const others = config.modResults.filter(({ key }) => !(key in GRADLE_PROPERTIES));
+  const ours = Object.entries(GRADLE_PROPERTIES).map(([key, value]) => ({
+    type: 'property',
+    key,
+    value,
+  }));
+  return { ...config, modResults: [...others, ...ours] };
+}
+
+function addSigning(config) {
+  const signing = fs.readFileSync(path.join(__dirname, 'android/signing.gradle'), 'utf8');
+  if (!config.modResults.contents.includes(signing)) config.modResults.contents += `\n${signing}`;
+  return config;
 }
 
 module.exports = (config) =>
-  withGradleProperties(withAndroidManifest(config, addShareActivity), raiseStorageCap);
+  withAppBuildGradle(
+    withGradleProperties(withAndroidManifest(config, addShareActivity), setGradleProperties),
+    addSigning,
+  );

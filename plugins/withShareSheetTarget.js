@@ -42,6 +42,13 @@ function quoteScriptPaths(project, targetName) {
   }
 }
 
+/** A release build's stack traces give only offsets in its bytecode. */
+function keepSourceMap(project, targetName) {
+  for (const { buildSettings } of buildConfigurationsOf(project, targetName)) {
+    buildSettings.SOURCEMAP_FILE = '"$(SRCROOT)/$(TARGET_NAME).jsbundle.map"';
+  }
+}
+
 /** Each target needs a manifest. They share the app's, to which `pod install` adds the libraries'. */
 function sharePrivacyManifest(project, appName, targetName) {
   const resourcesOf = (name) => phasesOf(project, name, 'PBXResourcesBuildPhase')[0].files;
@@ -64,9 +71,14 @@ function mendTarget(config) {
     buildSettings.IPHONEOS_DEPLOYMENT_TARGET = app.buildSettings.IPHONEOS_DEPLOYMENT_TARGET;
     buildSettings.TARGETED_DEVICE_FAMILY = '"1,2"';
     buildSettings.SKIP_INSTALL = 'YES';
+    // Expo gives the team to the targets that exist before the extension's is added.
+    if (config.ios.appleTeamId) buildSettings.DEVELOPMENT_TEAM = config.ios.appleTeamId;
   }
   removePackagerScript(project, targetName);
-  for (const name of [appName, targetName]) quoteScriptPaths(project, name);
+  for (const name of [appName, targetName]) {
+    quoteScriptPaths(project, name);
+    keepSourceMap(project, name);
+  }
   sharePrivacyManifest(project, appName, targetName);
   fs.copyFileSync(path.join(__dirname, 'ios', CONTROLLER), fileInTarget(config, CONTROLLER));
   return config;

@@ -11,6 +11,7 @@ const ROOT = join(__dirname, '../..');
 const APP = 'ShareCapture';
 const EXTENSION = 'ShareCaptureShareExtension';
 const APP_ID = 'org.example.mine';
+const TEAM_ID = 'ABCDE12345';
 
 const project = join(temporaryFolder(), 'My Projects');
 const read = (path: string) => fs.readFileSync(join(project, path), 'utf8');
@@ -22,11 +23,13 @@ beforeAll(() => {
   for (const path of ['package.json', 'assets', 'modules', 'plugins']) {
     fs.cpSync(join(ROOT, path), join(project, path), { recursive: true });
   }
-  // The one edit that the building guide asks for.
+  // The two edits that the building guide asks for.
   const config = fs.readFileSync(join(ROOT, 'app.config.js'), 'utf8');
   fs.writeFileSync(
     join(project, 'app.config.js'),
-    config.replace(/(APP_ID = )'.*'/, `$1'${APP_ID}'`),
+    config
+      .replace(/(APP_ID = )'.*'/, `$1'${APP_ID}'`)
+      .replace(/(APPLE_TEAM_ID = )'.*'/, `$1'${TEAM_ID}'`),
   );
   fs.symlinkSync(join(ROOT, 'node_modules'), join(project, 'node_modules'));
   node(join(ROOT, 'scripts/expo.js'), 'prebuild', '--no-install');
@@ -75,6 +78,15 @@ describe('iOS', () => {
     expect(Number(app.IPHONEOS_DEPLOYMENT_TARGET)).toBeGreaterThanOrEqual(16.4);
     expect(app.TARGETED_DEVICE_FAMILY).toBe('"1,2"');
     expect(settingsOf(EXTENSION)).toMatchObject([expected, expected]);
+  });
+
+  it.each([APP, EXTENSION])('signs %s with the chosen team', (target) => {
+    expect(settingsOf(target).map((each) => each.DEVELOPMENT_TEAM)).toEqual([TEAM_ID, TEAM_ID]);
+  });
+
+  it.each([APP, EXTENSION])('keeps a source map of its own for the bundle of %s', (target) => {
+    const file = '"$(SRCROOT)/$(TARGET_NAME).jsbundle.map"';
+    expect(settingsOf(target).map((each) => each.SOURCEMAP_FILE)).toEqual([file, file]);
   });
 
   it('offers the extension for all five kinds, many at once', () => {
@@ -223,6 +235,36 @@ describe('Android', () => {
     const [major, minor, patch] = JSON.parse(read('package.json')).version.split('.').map(Number);
     const code = major * 1_000_000 + minor * 1000 + patch;
     expect(read('android/app/build.gradle')).toContain(`versionCode ${code}\n`);
+  });
+
+  it('opens the app in place of Clear storage, which would delete the library', async () => {
+    const [{ $, activity }] = (await readManifest()).application;
+    const opened = activity.find(
+      (each) => each.$['android:name'] === $['android:manageSpaceActivity'],
+    );
+    expect(opened?.$).toMatchObject({
+      'android:name': '.MainActivity',
+      'android:exported': 'true',
+    });
+  });
+
+  it('targets SDK 36, the last that needs no permission for the local network', () => {
+    expect(read('android/gradle.properties')).toMatch(/^android\.targetSdkVersion=36$/m);
+  });
+
+  it('gives Gradle enough memory for a release build', () => {
+    expect(read('android/gradle.properties').match(/^org\.gradle\.jvmargs=.*/gm)).toEqual([
+      'org.gradle.jvmargs=-Xmx4096m -XX:MaxMetaspaceSize=1024m',
+    ]);
+  });
+
+  it('signs a release with the key in the Gradle properties that the guide names', () => {
+    const gradle = read('android/app/build.gradle');
+    const propertiesIn = (text: string) => new Set(text.match(/SHARE_CAPTURE_\w+/g));
+    const guide = fs.readFileSync(join(ROOT, 'docs/building.md'), 'utf8');
+    expect(propertiesIn(gradle).size).toBe(4);
+    expect(propertiesIn(gradle)).toEqual(propertiesIn(guide));
+    expect(gradle.match(/signingConfig signingConfigs\.\w+/g).pop()).toMatch(/release$/);
   });
 
   it('has backup off', async () => {
