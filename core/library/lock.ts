@@ -1,4 +1,4 @@
-import { Mutex } from 'async-mutex';
+import { Semaphore } from 'async-mutex';
 
 import { logged } from '../errors';
 import type { LogPort } from '../ports';
@@ -11,64 +11,48 @@ export interface Held {
 }
 
 const HELD = {} as Held;
+const MOST_READERS = 16;
 
-/** Serialises checking and committing. Hashing, copying and walking happen outside it. */
+/** What each hold ends with, so that no holder has to remember it. */
+interface Ending {
+  saveRecords(held: Held, hasFailed: boolean): Promise<void>;
+  /** Starts under the lock and ends outside it, so that holders can share a flush. */
+  flushNames(held: Held): Promise<unknown>;
+}
+
+/** Serialises commits. Hashing, copying and listing happen outside it, and it is never taken twice. */
 export class Lock {
-  private readonly mutex = new Mutex();
-  /** Odd while the holder is moving names about. */
-  private shuffles = 0;
+  private readonly places = new Semaphore(MOST_READERS);
 
-  /** `flushChanges` starts under the lock and ends outside it, so that holders can share a flush. */
   constructor(
     private readonly log: LogPort,
-    private readonly flushChanges: (held: Held) => Promise<unknown>,
+    private readonly ending: Ending,
   ) {}
 
   /** Resolves once what `commit` changed is on storage. */
   async run<Result>(commit: (held: Held) => Promise<Result>): Promise<Result> {
-    const release = await this.mutex.acquire();
+    const [, release] = await this.places.acquire(MOST_READERS);
     const leave = () => {
-      this.shuffles += this.shuffles % 2;
-      const flushing = this.flushChanges(HELD);
+      const flushing = this.ending.flushNames(HELD);
       release();
       return flushing;
     };
     let result;
     try {
       result = await commit(HELD);
+      await this.ending.saveRecords(HELD, false);
     } catch (error) {
-      await leave().catch(logged(this.log, 'Flushing after a failed change'));
+      const ending = this.ending.saveRecords(HELD, true).finally(leave);
+      await ending.catch(logged(this.log, 'Flushing after a failed change'));
       throw error;
     }
     await leave();
     return result;
   }
 
-  /** Until the holder leaves, a reader may find an item in both its places, or in neither. */
-  noteShuffle(_held: Held): void {
-    this.shuffles += 1 - (this.shuffles % 2);
-  }
-
-  /** The function tells whether any names have been on the move since this call. */
-  watchShuffles(): () => boolean {
-    const before = this.shuffles;
-    return () => before % 2 === 1 || this.shuffles !== before;
-  }
-
-  /** Reads without the lock, and again under it if names were on the move meanwhile. */
-  async readSteadily<Result>(read: () => Promise<Result>): Promise<Result> {
-    const wasShuffled = this.watchShuffles();
-    try {
-      const result = await read();
-      if (!wasShuffled()) return result;
-    } catch (error) {
-      if (!wasShuffled()) throw error;
-    }
-    return this.run(read);
-  }
-
-  /** Resolves when those who hold or await the lock now are done with it. */
-  idle(): Promise<void> {
-    return this.mutex.runExclusive(() => undefined);
+  /** For a short look, which runs beside others but never sees half a commit. */
+  async read<Result>(look: () => Promise<Result>): Promise<Result> {
+    const [, release] = await this.places.acquire();
+    return look().finally(release);
   }
 }

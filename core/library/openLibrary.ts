@@ -1,30 +1,36 @@
 import { batched, IN_A_LULL } from '../batched';
 import { logged } from '../errors';
-import type { StorageLocation } from '../ports';
+import type { Ports, StorageLocation } from '../ports';
 import { Aliases } from './aliases/aliases';
+import type { Base } from './base';
 import { Disk } from './disk/disk';
 import { WorkFolder } from './disk/workFolder';
 import { Checksums } from './index/checksums';
 import { Duplicates } from './index/duplicates';
 import { Survey } from './index/survey';
+import { Lock } from './lock';
 import { replayMove } from './operations/arrival';
 import { isAside, returnAsides } from './operations/asides';
 import { capture, findHeld } from './operations/capture';
 import { copy } from './operations/copy';
-import { createFolder, findOrCreateFolder, visibleFolders } from './operations/folders';
+import { createFolder, ensureFolder, visibleFolders } from './operations/folders';
 import { list, walk } from './operations/list';
 import { move } from './operations/move';
+import type { Parts } from './operations/parts';
 import { setModified, sweepProperties, updateProperties } from './operations/properties';
 import { checksum, locate, open, stat } from './operations/read';
 import { receive } from './operations/receive';
 import { remove } from './operations/remove';
-import { checkUpload, upload, uploadMany } from './operations/upload';
-import type { LibraryPorts, Parts } from './parts';
+import { upload, uploadMany } from './operations/upload';
+import { checkUpload } from './operations/uploadTarget';
 import { isLasting } from './paths';
-import { PathTable } from './tables/pathTable';
+import { Places } from './places';
+import { AliasTable } from './tables/aliasTable';
 import { PropertyTable } from './tables/propertyTable';
 import { UserData } from './tables/userData';
-import type { CancelSignal, Library, LibraryEvents, Progress, Rebuild } from './types';
+import type { Admission, CancelSignal, Library, LibraryEvents, Progress, Rebuild } from './types';
+
+type LibraryPorts = Pick<Ports, 'files' | 'keyValue' | 'clock' | 'random' | 'log'>;
 
 /** The library together with the upkeep that only the app itself does. */
 export interface OpenLibrary extends Library {
@@ -47,19 +53,22 @@ function assemble(
 ): Parts {
   const { files, clock, random, log } = ports;
   const disk = new Disk(ports, root, events.onChange);
-  const checksums = new Checksums(ports, id, disk, events.onIndexChange);
-  const survey = new Survey(ports, disk, checksums);
-  const userData = new UserData(ports, id, disk.flushes);
-  const parts = {
-    ...{ files, clock, random, log, events, disk, checksums, survey, userData },
-    lock: disk.lock,
-    work: new WorkFolder(ports, workFolder),
-    duplicates: new Duplicates(ports, disk, checksums, survey),
-    properties: new PropertyTable(ports, id, userData),
-    isInCloud: id === 'icloud',
-  };
-  const aliases = new Aliases(parts, ports, id, workFolder);
-  return { ...parts, aliases, placeholders: new PathTable({ clock, keys: {} }) };
+  const work = new WorkFolder(ports, workFolder);
+  const [table, properties] = [new AliasTable(ports, id), new PropertyTable(ports, id)];
+  const userData = new UserData(ports, id, disk.flushes, [properties, table]);
+  const lock = new Lock(log, {
+    saveRecords: (held, hasFailed) => userData.settle(held, hasFailed),
+    flushNames: (held) => disk.flushes.release(held),
+  });
+  const tools = { files, clock, random, log, events, disk, work, properties, userData, lock };
+  const checksums = new Checksums(ports, id, disk, lock, events.onIndexChange);
+  disk.follower = checksums;
+  const survey = new Survey(tools, checksums);
+  const duplicates = new Duplicates(ports, disk, checksums, survey);
+  const places = new Places(tools, table, () => aliases.repairs.rescan());
+  const base: Base = { ...tools, checksums, survey, duplicates, places };
+  const aliases: Aliases = new Aliases(base, table, workFolder);
+  return { ...base, aliases, placeholders: new Set(), isInCloud: id === 'icloud' };
 }
 
 /** `id` starts each of this library's keys. It opens on a full disk too. */
@@ -92,7 +101,6 @@ export async function openLibrary(
   await checksums.load();
   await lock.run(async (held) => {
     if (notedMove) await replayMove(parts, held, notedMove).catch(logged(log, 'Finishing a move'));
-    await userData.saveIfPossible(held);
   });
   // Before the first scan, which would take the aliases in such a folder for deleted.
   await returnAsides(parts).catch(logged(log, 'Looking for items set aside'));
@@ -102,7 +110,7 @@ export async function openLibrary(
   const catchUp = async () => {
     if (isClosed) return;
     const catching = async () => {
-      await aliases.catchUp();
+      await aliases.repairs.run();
       await sweepProperties(parts);
       await work.keepReserve();
     };
@@ -128,21 +136,24 @@ export async function openLibrary(
     holdsSize: (size) => parts.duplicates.holdsSize(size),
     findHeld: (content, folder) => findHeld(parts, content, folder),
     createFolder: (path) => createFolder(parts, path),
-    ensureFolder: (path, base, options) => findOrCreateFolder(parts, path, base, options),
+    ensureFolder: (path, base, options) => ensureFolder(parts, path, { base, ...options }),
     setModified: (path, modifiedMs) => setModified(parts, path, modifiedMs),
     checkUpload: (request) => checkUpload(parts, request),
     receive: (expectedSize) => receive(parts, expectedSize ?? 0),
-    upload: (file, request) => upload(parts, file, request),
+    // Null is only for an upload without its bytes.
+    upload: (file, request) => upload(parts, { file, request }) as Promise<Admission>,
     uploadMany: (uploads) => uploadMany(parts, uploads),
     capture: (file, request) => capture(parts, file, request),
     move: (from, to, options = {}) => move(parts, from, to, options),
     copy: (from, to, options = {}) => copy(parts, from, to, options),
     remove: (path, precondition) => remove(parts, path, precondition),
-    properties: (path) => properties.get(path),
+    properties: (path) => properties.valuesAt(path),
     updateProperties: (path, change) => updateProperties(parts, path, change),
     rebuildIndex: (onProgress, signal) => survey.rebuild(onProgress, signal),
     checksumsIn(group) {
-      const lasting = [...checksums.rows.by.group.get(group)].filter(({ path }) => isLasting(path));
+      const lasting = [...checksums.rows.by.group.get(group)].filter(
+        ({ path, size }) => size > 0 && isLasting(path),
+      );
       return [...new Set(lasting.map(({ sha256 }) => sha256))];
     },
     saveIndex: () => checksums.save(),
@@ -150,8 +161,8 @@ export async function openLibrary(
       isClosed = true;
       survey.stop();
       indexSaving.cancel();
-      await upkeep;
-      await lock.idle();
+      await Promise.allSettled([upkeep, aliases.repairs.pending]);
+      await lock.read(async () => {});
       await checksums.save();
     },
   };

@@ -4,10 +4,16 @@ import { AppError, hasCode } from '../errors';
 const MOST_ATTEMPTS = 200;
 const MOST_MENDS = 4;
 
+interface Cause {
+  /** The item that changed, where that is not the operation's own. */
+  path?: string;
+  /** Slow work that the next attempt needs. It runs outside the lock. */
+  mend?: () => Promise<unknown>;
+}
+
 /** What an operation prepared, or is reading, no longer holds. Nothing has been changed yet. */
 export class Outdated extends Error {
-  /** `mend` is slow work that the next attempt needs. It runs outside the lock. */
-  constructor(readonly mend?: () => Promise<unknown>) {
+  constructor(readonly by: Cause = {}) {
     super('Outdated');
   }
 }
@@ -16,6 +22,8 @@ export class Outdated extends Error {
 export function outdatedIfMissing(error: unknown): never {
   throw hasCode(error, 'not-found') ? new Outdated() : error;
 }
+
+export const keepsChanging = (path: string) => new AppError('failed', `${path} keeps changing`);
 
 /** Starts an operation afresh each time that it throws `Outdated`. */
 export async function retrying<Result>(
@@ -28,11 +36,10 @@ export async function retrying<Result>(
       return await attempt();
     } catch (error) {
       if (!(error instanceof Outdated)) throw error;
-      if (error.mend) mends += 1;
-      if (attempts >= mostAttempts || mends > MOST_MENDS) {
-        throw new AppError('failed', `${path} keeps changing`, { cause: error });
-      }
-      await error.mend?.();
+      if (error.by.mend) mends += 1;
+      if (attempts >= mostAttempts || mends > MOST_MENDS)
+        throw keepsChanging(error.by.path ?? path);
+      await error.by.mend?.();
     }
   }
 }

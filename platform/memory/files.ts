@@ -64,6 +64,12 @@ export class MemoryFiles implements FilesPort {
     this.flushLineage(path);
   }
 
+  /** Moves a change time with no edit, as Android's storage can. */
+  drift(path: string): void {
+    const node = this.find(path);
+    if (node) node.changedMs = this.tick();
+  }
+
   /** Changes a file's bytes as a failing disk does, leaving its stamp as it was. */
   rot(path: string, content: string): void {
     this.file(path).bytes = Buffer.from(content);

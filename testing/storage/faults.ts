@@ -33,6 +33,8 @@ export function withFault(ports, at: number, fault: 'kill' | 'fail') {
     ports: { ...ports, files: guard(ports.files), keyValue: guard(ports.keyValue) },
     /** Resolves when `work` ends or the process is killed. */
     survive: (work) => (fault === 'kill' ? Promise.race([work, struck]) : work),
+    /** Counts from now. */
+    strikeIn: (count) => void (at = calls + count),
     hasStruck: () => calls >= at,
   };
 }

@@ -1,16 +1,25 @@
 import { openLibrary } from '../../core/library/openLibrary';
 import { createMemoryPorts } from '../../platform/memory/ports';
 
-/** Each notice is its message, then its items, a line each. */
-export async function openTestLibrary(ports = createMemoryPorts(), notices: string[] = []) {
-  const library = await openLibrary(ports, 'local', ports.storage.local, {
+/** Each notice is its message, then its items, a line each. The checks at launch are still running. */
+export const launchTestLibrary = (ports, notices: string[] = []) =>
+  openLibrary(ports, 'local', ports.storage.local, {
     onChange() {},
     onFolderMoved() {},
     onIndexChange() {},
     onNotice: (message, items = []) => void notices.push([message, ...items].join('\n')),
   });
+
+export async function openTestLibrary(ports = createMemoryPorts(), notices: string[] = []) {
+  const library = await launchTestLibrary(ports, notices);
   await library.ready;
   return { ports, library, notices };
+}
+
+export async function stage(library, content) {
+  const incoming = await library.receive();
+  await incoming.write(Buffer.from(content));
+  return incoming.finish();
 }
 
 async function withStaged(library, content, admit) {

@@ -90,24 +90,29 @@ describe('an original that iCloud has changed and taken off the device', () => {
 describe('where the disk gives out an identity again', () => {
   const identityOf = async (path) => (await ports.files.stat(ROOT + path)).identity;
 
-  it('keeps aliases at their paths when a backup is restored', async () => {
-    const FILES = { '/all/1': 'one', '/all/2': 'two', '/Max/pic': 'one', '/Zoe/pic': 'two' };
-    await fill(library, FILES);
-    await library.close();
-    const [max, zoe] = [await identityOf('/Max'), await identityOf('/Zoe')];
-    // The files even get their old identities back. Only their change times tell.
-    for (const path of ['/all/1', '/all/2']) ports.files.edit(ROOT + path, FILES[path]);
-    for (const path of ['/Max', '/Zoe']) await ports.files.remove(ROOT + path);
-    for (const [path, identity] of [
-      ['/Max', zoe],
-      ['/Zoe', max],
-    ]) {
-      ports.files.nextIdentity = identity;
-      await ports.files.makeFolder(ROOT + path);
-    }
-    await relaunch();
-    expect([await everything(), notices]).toEqual([FILES, []]);
-  });
+  it.each(['with', 'without'])(
+    'keeps aliases at their paths when a backup is restored %s the index',
+    async (index) => {
+      const FILES = { '/all/1': 'one', '/all/2': 'two', '/Max/pic': 'one', '/Zoe/pic': 'two' };
+      await fill(library, FILES);
+      await library.close();
+      for (const key of (await ports.keyValue.read('local.index.')).keys())
+        if (index === 'without') ports.keyValue.values.delete(key);
+      const [max, zoe] = [await identityOf('/Max'), await identityOf('/Zoe')];
+      // The files even get their old identities back. Only their change times tell.
+      for (const path of ['/all/1', '/all/2']) ports.files.edit(ROOT + path, FILES[path]);
+      for (const path of ['/Max', '/Zoe']) await ports.files.remove(ROOT + path);
+      for (const [path, identity] of [
+        ['/Max', zoe],
+        ['/Zoe', max],
+      ]) {
+        ports.files.nextIdentity = identity;
+        await ports.files.makeFolder(ROOT + path);
+      }
+      await relaunch();
+      expect([await everything(), notices]).toEqual([FILES, []]);
+    },
+  );
 
   it.each(['/Secret', '/Public'])(
     'does not bring the aliases of a deleted folder into a new %s',
@@ -123,6 +128,41 @@ describe('where the disk gives out an identity again', () => {
       ]);
     },
   );
+
+  it.each([
+    ['a new folder', '/New', (one) => one.createFolder('/New')],
+    ['a copy', '/New', (one) => one.copy('/Other', '/New')],
+    ['a folder inside a copy', '/New/sub', (one) => one.copy('/Other', '/New')],
+  ])('does not bring them into %s, wherever the app is killed', async (_, path, act) => {
+    for (let at = 1; ; at += 1) {
+      ({ ports, library } = await openTestLibrary());
+      await fill(library, { '/a': 'one', '/Secret/twin': 'one', '/Other/sub/b': 'two' });
+      const faulty = withFault(ports, Infinity, 'kill');
+      ({ library } = await openTestLibrary(faulty.ports));
+      const dead = await identityOf('/Secret');
+      await ports.files.remove(`${ROOT}/Secret`);
+      const makeFolder = ports.files.makeFolder.bind(ports.files);
+      ports.files.makeFolder = (location) => {
+        const isWanted = location.endsWith('/sub') === path.endsWith('/sub');
+        if (isWanted && !ports.files.has(location)) ports.files.nextIdentity = dead;
+        return makeFolder(location);
+      };
+      faulty.strikeIn(at);
+      await faulty.survive(act(library));
+      ports.files.makeFolder = makeFolder;
+      await relaunch();
+      expect(Object.keys(await everything()).filter((one) => one.endsWith('twin'))).toEqual([]);
+      if (!faulty.hasStruck()) return expect(await identityOf(path)).toBe(dead);
+    }
+  });
+
+  it('does not bring them into the top folder, when that is made again', async () => {
+    await fill(library, { '/a': 'one', '/Secret/twin': 'one' });
+    ports.files.nextIdentity = await identityOf('/Secret');
+    await ports.files.remove(ROOT);
+    await library.catchUp();
+    expect(await everything()).toEqual({ '/Recovered/twin': 'one' });
+  });
 });
 
 it('takes two names that the disk folds together for two cases of one', async () => {

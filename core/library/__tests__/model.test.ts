@@ -54,6 +54,7 @@ const round = fc.record({
   fault: fc.constantFrom(null, null, null, null, null, 'kill', 'cut', 'cut', 'full'),
   at: fc.nat(60),
   isChecked: fc.boolean(),
+  drifting: fc.array(item, { maxLength: 4 }),
 });
 
 const below = (files, path) => Object.entries(files).filter(([key]) => isWithin(key, path));
@@ -186,7 +187,7 @@ async function play(rounds, canClone, seed) {
 
   await launch();
   for (const path of ['/d', '/e']) await library.createFolder(path);
-  for (const { fault, at, isChecked, ...drawn } of rounds) {
+  for (const { fault, at, isChecked, drifting, ...drawn } of rounds) {
     const operations = drawn.operations.map((one) => ({ ...one, name: `share ${(shares += 1)}` }));
     // Two programs that change one path at one moment can overwrite each other on any disk.
     const pathsOf = ({ path, to }) => [path, to].filter(Boolean).map((one) => one.toLowerCase());
@@ -213,8 +214,10 @@ async function play(rounds, canClone, seed) {
         .then(finish(one), refuse(one)),
     );
     const changing = outside && dawdle(1500).then(() => changeFromOutside(outside, destroyed));
+    // Android's storage can move a change time with no edit.
+    const drifts = drifting.map((path) => dawdle(1500).then(() => disk.drift(ROOT + path)));
     await Promise.race([Promise.all(work), struck]);
-    await changing;
+    await Promise.all([changing, ...drifts]);
     run.callsLeft = Infinity;
     if (fault === 'kill' || fault === 'cut') {
       run.isDead = true;

@@ -19,13 +19,22 @@ beforeEach(async () => {
   ports.files.canClone = false;
 });
 
-/** Runs `meanwhile` once, just after the next such storage call. */
+const unfired = new Set();
+afterEach(() => {
+  const count = unfired.size;
+  unfired.clear();
+  expect(count).toBe(0);
+});
+
+/** Runs `meanwhile` once, just after the next such storage call. The test fails if there is none. */
 function after(call, meanwhile, matches = (_path) => true) {
   const original = ports.files[call];
+  unfired.add(meanwhile);
   ports.files[call] = async (...args) => {
     const result = await original.apply(ports.files, args);
     if (!matches(args[0])) return result;
     ports.files[call] = original;
+    unfired.delete(meanwhile);
     await meanwhile();
     return result;
   };
@@ -57,7 +66,7 @@ it('a delete hands over a file that got its first alias meanwhile', async () => 
 });
 
 it('a delete hands over an alias that became the real file meanwhile', async () => {
-  for (let at = 1; at < 25; at += 1) {
+  for (let at = 1; ; at += 1) {
     ({ ports, library } = await openTestLibrary());
     ports.files.canClone = false;
     await fill(library, { '/a': 'one', '/twin': 'one', '/third': 'one' });
@@ -66,7 +75,7 @@ it('a delete hands over an alias that became the real file meanwhile', async () 
     const startSecond = () => ((second = library.remove('/twin')), new Promise(setImmediate));
     after('stat', startSecond, () => (calls += 1) === at);
     await library.remove('/a');
-    if (!second) return;
+    if (!second) return expect([unfired.delete(startSecond), at > 5]).toEqual([true, true]);
     await second;
     expect(storedFiles(ports)).toEqual({ '/third': 'one' });
   }
@@ -89,6 +98,46 @@ it.each([
   after('flush', () => library.remove('/a'));
   await act();
   expect(storedFiles(ports)).toEqual({ [path]: 'one' });
+});
+
+it('an upload over an alias is saved when the original is deleted after the hash', async () => {
+  await fill(library, { '/a': 'one', '/twin': 'one' });
+  after('flush', () => ports.files.remove(`${ROOT}/a`));
+  await upload(library, '/twin', 'one');
+  expect(storedFiles(ports)).toEqual({ '/twin': 'one' });
+});
+
+it('an alias does not become a file that was edited after the hash', async () => {
+  ports.files.canClone = true;
+  await fill(library, { '/x/a': 'one', '/twin': 'one' });
+  after('flush', () => ports.files.edit(`${ROOT}/x/a`, 'two'));
+  await library.remove('/x');
+  expect(await readEverything(library)).toEqual({ '/twin': 'one' });
+});
+
+it('an original does not take the place of a file that replaced its alias after the hash', async () => {
+  await fill(library, { '/a': 'one', '/twin': 'one' });
+  after('flush', () => upload(library, '/twin', 'two'));
+  await library.remove('/a');
+  expect(storedFiles(ports)).toEqual({ '/twin': 'two' });
+});
+
+it('aliases are not given up when their content has come back since the search', async () => {
+  await fill(library, { '/a': 'one', '/twin': 'one' });
+  await ports.files.remove(`${ROOT}/a`);
+  after(
+    'stat',
+    () => upload(library, '/b', 'one'),
+    (path) => path.includes('/spares/'),
+  );
+  await library.catchUp();
+  expect([await readEverything(library), notices]).toEqual([{ '/b': 'one', '/twin': 'one' }, []]);
+});
+
+it('a listing shows both halves of a move that is made while its folder is read', async () => {
+  await fill(library, { '/x/a': 'one', '/x/sub/b': 'two' });
+  after('list', () => library.move('/x/a', '/x/sub', REPLACE));
+  expect(await library.list('/x')).toMatchObject([{ name: 'sub', isFolder: false }]);
 });
 
 it('twins that arrive together are stored once', async () => {
@@ -135,7 +184,7 @@ it('an upload is acknowledged although its folder is renamed before the flush', 
     return flush(path);
   };
   await upload(library, '/x/a', 'one');
-  await moving;
+  expect((await moving).path).toBe('/y');
   ports.cutPower();
   expect(storedFiles(ports)).toEqual({ '/y/a': 'one' });
 });

@@ -2,7 +2,13 @@ import { createHash } from 'node:crypto';
 
 import { createMemoryPorts } from '../../../platform/memory/ports';
 import { withFault } from '../../../testing/storage/faults';
-import { openTestLibrary, readAll, readEverything, upload } from '../../../testing/storage/library';
+import {
+  fill,
+  openTestLibrary,
+  readAll,
+  readEverything,
+  upload,
+} from '../../../testing/storage/library';
 
 const ROOT = '/local/files';
 const NAMES = 14_000;
@@ -136,5 +142,43 @@ describe('records of format 1', () => {
     await expectWhole(ports);
     ports.files.capacity = Infinity;
     await expectWhole(ports);
+  });
+});
+
+describe('the pages of the index', () => {
+  const pagesOf = async (ports) => (await ports.keyValue.read('local.index.')).size;
+
+  it('are as few as 400 launches with one share each need', async () => {
+    const ports = createMemoryPorts();
+    for (let n = 0; n < 400; n += 1) {
+      const { library } = await openTestLibrary(ports);
+      await upload(library, `/${n}`, `file ${n}`);
+      await library.close();
+    }
+    expect(await pagesOf(ports)).toBe(4);
+  });
+
+  it('merge where each row has its own, as do those of aliases, wherever the power is cut', async () => {
+    const files = Object.fromEntries(
+      Array.from({ length: 8 }, (_, n) => [`/${n}`, `file ${n % 4}`]),
+    );
+    for (let at = 1; ; at += 1) {
+      const { ports, library: first } = await openTestLibrary();
+      await fill(first, files);
+      await first.close();
+      for (const [key, text] of [...ports.keyValue.values]) {
+        for (const [n, row] of JSON.parse(text).data.entries()) {
+          const page = JSON.stringify({ version: 2, data: [row] });
+          ports.keyValue.values.set(key.replace(/\d+$/, n), page);
+        }
+      }
+      const faulty = withFault(ports, at, 'kill');
+      await faulty.survive(openTestLibrary(faulty.ports).then(({ library }) => library.close()));
+      ports.cutPower();
+      const { library } = await openTestLibrary(ports);
+      await library.close();
+      expect([await readEverything(library), ports.keyValue.values.size]).toEqual([files, 2]);
+      if (!faulty.hasStruck()) return;
+    }
   });
 });

@@ -1,182 +1,167 @@
-import { succeeds } from '../../errors';
+import { logged } from '../../errors';
+import type { FileStat } from '../../ports';
 import type { SeenFile } from '../disk/stamps';
-import { Walk } from '../disk/walk';
+import { type Listing, Walk } from '../disk/walk';
 import type { Proof } from '../index/duplicates';
 import type { Held } from '../lock';
-import { childPath, isLasting, isWithin, parentOf } from '../paths';
+import { childPath, isLasting, isWithin } from '../paths';
+import type { Place } from '../places';
 import { Outdated } from '../retrying';
-import { inTurns, pacer } from '../turns';
+import type { Alias } from '../tables/aliasTable';
+import { inBatches, inSteps, inTurns } from '../turns';
 import type { Content } from '../types';
-import { type Alias, folderIdOf } from './aliasTable';
-import { adopt, type Keeper } from './keeper';
+import type { Keeper } from './keeper';
+import { promote, type Promotion } from './promotion';
 
 const PROMOTIONS_AT_ONCE = 32;
 
-interface Promotion {
-  file: SeenFile;
-  /** None for a file that cannot be read or fetched. */
-  proof: Proof | null;
-  heir: Alias;
+interface Plan {
+  doomed: SeenFile;
+  /** An alias that goes in the same operation. */
+  leaving?: Alias;
+  isDeletion?: boolean;
+  walk?: Walk;
+  /** The contents that have been provided for. */
+  covered: Set<string>;
+  /** Of other copies that stay. */
+  proofs: Proof[];
+  /** There is no proof of a file that cannot be read or fetched. */
+  promotions: (Promotion & { proof?: Proof })[];
 }
 
 /**
  * Before a file or folder is deleted or replaced, each content in it that aliases elsewhere need gets
- * another home: a verified copy that stays, or else the path of one of those aliases, by a rename.
+ * another home: a verified copy that stays, or else the path of one of those aliases.
  */
 export class HandOver {
-  private readonly covered = new Set<string>();
-  private readonly proofs: Proof[] = [];
-  private readonly promotions: Promotion[] = [];
-  private walk: Walk | undefined;
-  private readonly isFolder: boolean;
+  private plan: Plan | null = null;
+  private readonly undoings: Promotion[] = [];
 
-  /** `leaving` is an alias that goes in the same operation. */
-  constructor(
-    private readonly keeper: Keeper,
-    private readonly repair: () => Promise<void>,
-    private readonly doomed: SeenFile,
-    private readonly leaving?: Alias,
-  ) {
-    this.isFolder = doomed.stat.kind === 'folder';
-  }
+  constructor(private readonly keeper: Keeper) {}
 
   /** All the walking and hashing, for outside the lock. */
-  async prepare(): Promise<this> {
-    const { table, lock, clock } = this.keeper;
-    if (table.isEmpty) return this;
-    const pace = pacer(clock);
-    for (const path of await this.suspects()) {
-      await pace();
-      const content = await this.contentOf(path);
-      if (!content || this.covered.has(content.sha256)) continue;
-      const heir = await this.findHeir(content.sha256);
-      if (heir) await this.provideFor(path, content, heir);
-      if (this.promotions.length === PROMOTIONS_AT_ONCE) {
-        // No client can tell a file from its alias, so a large folder's swap places ahead, a few at a time.
-        const swapping = lock.run((held) => this.promote(held, { keepsNames: true }));
-        await succeeds(swapping, 'no-space');
-      }
-    }
-    return this;
-  }
-
-  /**
-   * Rejects with `Outdated` before it changes anything. With `keepsNames`, each file that leaves is
-   * first recorded as an alias, so that its path goes on answering until it has been replaced.
-   */
-  async commit(held: Held, options: { keepsNames: boolean }): Promise<void> {
-    const { table, duplicates } = this.keeper;
-    if (table.isEmpty) return;
-    if (this.walk && !this.walk.isUndisturbed) throw new Outdated();
-    const uncovered = new Set<string>();
-    await this.indexedContents(({ sha256 }) => this.covered.has(sha256) || uncovered.add(sha256));
-    for (const sha256 of uncovered) if (await this.findHeir(sha256)) throw new Outdated();
-    for (const proof of this.proofs) await duplicates.confirm(held, proof);
-    if (this.promotions.length > 0) await this.promote(held, options);
-  }
-
-  private async promote(held: Held, { keepsNames }: { keepsNames: boolean }): Promise<void> {
-    const { table, disk, checksums, duplicates, userData, clock } = this.keeper;
-    const successors: Alias[] = [];
-    for (const { file, proof, heir } of this.promotions) {
-      if (proof) await duplicates.confirm(held, proof);
-      const isHeir = table.get(heir.path) === heir && this.survives(heir.path);
-      if (!isHeir || (await table.standingOf(heir)) !== 'standing') throw new Outdated();
-      const folderId = folderIdOf(await disk.enter(parentOf(file.path)));
-      successors.push({
-        path: file.path,
-        sha256: heir.sha256,
-        size: heir.size,
-        modifiedMs: file.stat.modifiedMs,
-        folderId,
+  async prepare({ path, stat }: Place, options: Pick<Plan, 'leaving' | 'isDeletion'> = {}) {
+    const { table, checksums, lock, clock, log } = this.keeper;
+    this.plan = stat && {
+      doomed: { path, stat },
+      covered: new Set(),
+      proofs: [],
+      promotions: [],
+      ...options,
+    };
+    const { plan } = this;
+    if (!plan || table.isEmpty) return;
+    await inSteps(clock, await this.suspects(plan), async (suspect) => {
+      // For a file that cannot be read, what the index last knew.
+      const content = await checksums.identify(suspect).catch((error: unknown) => {
+        log.error('Reading an original', error);
+        return checksums.rows.get(suspect);
       });
-    }
-    if (keepsNames) {
-      await userData.commit(
-        held,
-        () => successors.forEach((alias) => table.set(alias)),
-        () => successors.forEach((alias) => table.delete(alias.path)),
-      );
-    }
-    const promoted = this.promotions.splice(0);
-    const pace = pacer(clock);
-    for (const { file, heir } of promoted) {
-      await pace();
-      await checksums.move(held, file.path, heir.path);
-      this.covered.delete(heir.sha256);
-    }
-    await adopt(
-      this.keeper,
-      held,
-      promoted.map(({ heir }) => heir),
+      if (!content || plan.covered.has(content.sha256)) return;
+      const heir = await lock.read(() => this.findHeir(plan, content.sha256));
+      if (heir) await this.provideFor(plan, suspect, content, heir);
+    });
+    // A large folder's go ahead, a few at a time, so that others get the lock in between.
+    await inBatches(
+      clock,
+      plan.promotions.splice(PROMOTIONS_AT_ONCE),
+      PROMOTIONS_AT_ONCE,
+      (batch) => lock.run((held) => this.carryOut(held, plan, batch)),
     );
   }
 
-  /** For a file that cannot be read, what the index last knew. */
-  private async contentOf(path: string): Promise<Content | null | undefined> {
-    const { checksums, log } = this.keeper;
-    try {
-      const file = await checksums.see(path);
-      return file && (await checksums.identify(file));
-    } catch (error) {
-      log.error(`Reading ${path}`, error);
-      return checksums.rows.get(path);
-    }
+  /** Rejects with `Outdated` before it changes anything. */
+  async commit(held: Held): Promise<void> {
+    const { plan, keeper } = this;
+    if (!plan || keeper.table.isEmpty) return;
+    if (plan.walk?.disturbed) throw new Outdated({ path: plan.walk.disturbed });
+    for (const { sha256 } of await this.indexedOriginals(plan))
+      if (!plan.covered.has(sha256) && (await this.findHeir(plan, sha256))) throw new Outdated();
+    for (const proof of plan.proofs) await keeper.duplicates.confirm(held, proof);
+    if (plan.promotions.length > 0) await this.carryOut(held, plan, plan.promotions);
   }
 
-  private readonly survives = (path: string) => !isWithin(path, this.doomed.path);
+  /** After a refusal. One that cannot go back stays as a file at its alias's path, and an alias at its own. */
+  async undo(): Promise<void> {
+    const { disk, checksums, lock, clock, log } = this.keeper;
+    await inBatches(clock, this.undoings.splice(0).reverse(), PROMOTIONS_AT_ONCE, (batch) =>
+      lock
+        .run(async (held) => {
+          const statOf = await disk.statEach(batch.map(({ file }) => file.path));
+          const unchanged = batch.flatMap(({ file: { path }, heir }) => {
+            const stat = statOf(path);
+            const isSame = stat && checksums.known({ path, stat })?.sha256 === heir.sha256;
+            return isSame ? { file: { path, stat }, heir } : [];
+          });
+          await promote(this.keeper, held, unchanged, { needsNoRoom: true, onDone() {} });
+        })
+        .catch(logged(log, 'Putting originals back')),
+    );
+  }
 
-  private async indexedContents(visit: (row: Content & { path: string }) => void): Promise<void> {
-    const { table, checksums, clock } = this.keeper;
-    await inTurns(clock, checksums.rows.within(this.doomed.path, this.isFolder), (row) => {
-      if (table.by.sha256.has(row.sha256)) visit(row);
+  private async carryOut(held: Held, plan: Plan, promotions: Plan['promotions']): Promise<void> {
+    for (const { proof, heir } of promotions) {
+      if (proof) await this.keeper.duplicates.confirm(held, proof);
+      if (isWithin(heir.path, plan.doomed.path)) throw new Outdated();
+      plan.covered.delete(heir.sha256);
+    }
+    await promote(this.keeper, held, promotions, {
+      needsNoRoom: plan.isDeletion ?? false,
+      onDone: (reverse) => this.undoings.push(reverse),
     });
+  }
+
+  private async indexedOriginals({ doomed: { path, stat } }: Plan) {
+    const { table, checksums, clock } = this.keeper;
+    const rows: (Content & { path: string })[] = [];
+    await inTurns(clock, checksums.rows.within(path, stat.kind === 'folder'), (row) => {
+      if (table.by.sha256.has(row.sha256)) rows.push(row);
+    });
+    return rows;
   }
 
   /** The index is not enough: an original may have been moved here from outside. */
-  private async suspects(): Promise<Set<string>> {
-    const { table, disk, clock, log } = this.keeper;
-    const { path, stat } = this.doomed;
-    const paths = new Set<string>();
-    await this.indexedContents((row) => paths.add(row.path));
-    const mayBeOriginal = ({ kind, size, isEvicted }: SeenFile['stat']) =>
+  private async suspects(plan: Plan): Promise<Set<string>> {
+    const { table, places, clock, log } = this.keeper;
+    const { path, stat } = plan.doomed;
+    const paths = new Set((await this.indexedOriginals(plan)).map((row) => row.path));
+    const mayBeOriginal = ({ kind, size, isEvicted }: FileStat) =>
       kind === 'file' && !isEvicted && table.by.size.has(size);
-    if (!this.isFolder) return mayBeOriginal(stat) ? paths.add(path) : paths;
-    this.walk = await new Walk(disk, clock).through(path, async (listing) => {
-      if (!table.isInStep(listing)) throw new Outdated(this.repair);
-      await inTurns(clock, listing.children, (child) => {
+    if (stat.kind !== 'folder') return mayBeOriginal(stat) ? paths.add(path) : paths;
+    const visit = (listing: Listing) =>
+      inTurns(clock, listing.children, (child) => {
         if (mayBeOriginal(child)) paths.add(childPath(listing.path, child.name));
       });
-    });
-    for (const [folder, error] of this.walk.unreadable) log.error(`Listing ${folder}`, error);
-    if (!(await this.walk.wasWhole())) throw new Outdated();
+    const after = (folder: SeenFile) => places.requireInStep(folder);
+    plan.walk = await new Walk(this.keeper).through(path, visit, { after });
+    for (const error of plan.walk.unreadable.values()) log.error('Listing a folder', error);
+    const changed = await plan.walk.findChange();
+    if (changed) throw new Outdated({ path: changed });
     return paths;
   }
 
-  private async findHeir(sha256: string): Promise<Alias | null> {
-    const { table, inDoubt } = this.keeper;
+  private async findHeir({ doomed, leaving }: Plan, sha256: string): Promise<Alias | null> {
+    const { table, places } = this.keeper;
     let isAnyAstray = false;
     for (const alias of table.by.sha256.get(sha256)) {
-      if (alias === this.leaving || !this.survives(alias.path)) continue;
-      const standing = await table.standingOf(alias);
+      if (alias === leaving || isWithin(alias.path, doomed.path)) continue;
+      const standing = await places.standingOf(alias);
       if (standing === 'standing') return alias;
-      if (standing === 'astray' && !inDoubt.aliases.has(alias)) isAnyAstray = true;
+      if (standing === 'astray' && !table.unplaced.has(alias)) isAnyAstray = true;
     }
-    if (isAnyAstray) throw new Outdated(this.repair);
+    if (isAnyAstray) throw new Outdated({ mend: places.mend });
     return null;
   }
 
-  private async provideFor(path: string, content: Content, heir: Alias): Promise<void> {
+  private async provideFor(plan: Plan, path: string, content: Content, heir: Alias) {
     const { duplicates, checksums, spares, files, lock, log } = this.keeper;
     const { sha256 } = content;
-    this.covered.add(sha256);
+    plan.covered.add(sha256);
     const hasSpare = (await files.stat(spares.locate(sha256))) !== null;
-    const { proof: other } = await duplicates.search(
-      content,
-      (candidate) => this.survives(candidate) && isLasting(candidate),
-    );
+    const stays = (other: string) => !isWithin(other, plan.doomed.path) && isLasting(other);
+    const { proof: other } = await duplicates.search(content, stays);
     if (other) {
-      this.proofs.push(other);
+      plan.proofs.push(other);
       // The spare shares the doomed file's space, which would so stay taken.
       if (hasSpare)
         await lock.run((held) =>
@@ -187,15 +172,15 @@ export class HandOver {
     try {
       const proof = await duplicates.prove(path, content);
       if (!proof) throw new Outdated();
-      this.promotions.push({ file: proof, heir, proof });
+      plan.promotions.push({ file: proof, heir, proof });
     } catch (error) {
       if (error instanceof Outdated) throw error;
-      log.error(`Reading ${path}`, error);
+      log.error('Reading an original', error);
       // A repair will restore from the spare. Without one, a file that looks as it did is the only hope.
       if (hasSpare) return;
       const file = await checksums.see(path);
       if (!file || checksums.known(file)?.modifiedMs !== file.stat.modifiedMs) throw error;
-      this.promotions.push({ file, heir, proof: null });
+      plan.promotions.push({ file, heir });
     }
   }
 }

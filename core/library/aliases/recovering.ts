@@ -2,11 +2,11 @@ import { filetypeextension } from 'magic-bytes.js';
 
 import type { Held } from '../lock';
 import { isLasting, nameOf } from '../paths';
-import { type Namespace, RECOVERED_NOTICE, recoveryPath } from '../places';
+import { RECOVERED_NOTICE } from '../places';
 import { Outdated } from '../retrying';
-import type { Alias } from './aliasTable';
+import type { Alias } from '../tables/aliasTable';
 import type { Keeper } from './keeper';
-import { withSpareCopy } from './restoring';
+import { bringSpareIn, withSpareCopy } from './restoring';
 
 const SIGNATURE_BYTES = 4096;
 
@@ -19,12 +19,8 @@ async function nameByContent({ files }: Keeper, location: string, sha256: string
 }
 
 /** A spare that no alias points to goes if the library holds its content, and to /Recovered if not. */
-export async function settleSpares(
-  keeper: Keeper,
-  namespace: Namespace,
-  dropped: Alias[],
-): Promise<void> {
-  const { table, spares, duplicates, checksums, files, lock, events, log } = keeper;
+export async function settleSpares(keeper: Keeper, dropped: Alias[]): Promise<void> {
+  const { table, spares, duplicates, places, files, lock, events, log } = keeper;
   const lastAliases = new Map(dropped.map((alias) => [alias.sha256, alias]));
   const recovered: string[] = [];
   const discard = (held: Held, sha256: string) =>
@@ -41,8 +37,8 @@ export async function settleSpares(
       await lock.run(async (held) => {
         if (table.by.sha256.has(sha256) || !(await files.stat(spares.locate(sha256)))) return;
         await search.confirm(held);
-        const path = await recoveryPath(namespace, held, name);
-        await checksums.bringIn(held, location, path, content);
+        const path = await places.recoveryPath(held, name);
+        await bringSpareIn(keeper, held, location, path, content);
         recovered.push(path);
         await discard(held, sha256);
       });
@@ -63,7 +59,5 @@ export async function settleSpares(
       if (!(error instanceof Outdated)) log.error('Settling a spare', error);
     });
   }
-  if (recovered.length > 0) {
-    await events.onNotice(RECOVERED_NOTICE, recovered);
-  }
+  if (recovered.length > 0) await events.onNotice(RECOVERED_NOTICE, recovered);
 }

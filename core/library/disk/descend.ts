@@ -1,7 +1,7 @@
 import { AppError, nullOn } from '../../errors';
 import type { FileStat } from '../../ports';
-import { childPath, normalizePath, ROOT, sameCase } from '../paths';
-import type { Disk, Listing, SeenFolder } from './disk';
+import { childPath, normalizePath, ROOT, sameCase, stepsOf } from '../paths';
+import type { Disk, SeenFolder } from './disk';
 
 /** How far a path leads on disk. */
 export interface Descent {
@@ -16,67 +16,42 @@ export interface Descent {
   rest: string[];
 }
 
-type Step = Pick<Descent, 'name' | 'stat' | 'twin'> & { entered?: SeenFolder };
-
-/** `fresh` is the folder's listing, if it has just been read again. */
-async function stepInto(
+async function descendFrom(
   disk: Disk,
   folder: SeenFolder,
-  name: string,
-  fresh?: Listing,
-): Promise<Step> {
-  const listed = folder.names.spellingOf(name);
+  steps: string[],
+  isFresh = false,
+): Promise<Descent> {
+  const [name = '', ...rest] = steps;
+  let listed = folder.names.spellingOf(name);
   // It refuses a name that could lead out of the root, unless the folder really lists one.
-  if (listed === undefined) normalizePath(childPath(folder.path, name));
-  const { stat, names } = await disk.look(childPath(folder.path, listed ?? name));
-  if (!fresh && (stat === null) !== (listed === undefined)) {
-    // Some disks answer in any case, so only a listing tells what has just come.
-    const listing = await disk.reread(folder.path, folder.stat);
-    return stepInto(disk, listing, name, listing);
-  }
-  if (!stat) return { name, stat };
+  if (listed === undefined) normalizePath(ROOT + name);
+  const stat = await disk.stat(childPath(folder.path, listed ?? name));
+  // Some disks answer in any case, so only the folder's names tell what has just come.
+  if (!isFresh && (stat === null) !== (listed === undefined))
+    return descendFrom(disk, await disk.reread(folder), steps, true);
+  if (!stat) return { folder, name, stat, rest };
   // A disk may fold more names together than we do, as some do "ß" and "ss".
-  const spelling =
-    listed ?? fresh?.children.find(({ identity }) => identity === stat.identity)?.name ?? name;
-  if (!sameCase(spelling, name)) return { name, stat: null, twin: spelling };
-  const path = childPath(folder.path, spelling);
-  if (stat.kind === 'other') {
+  listed ??= (await disk.children(folder.path)).find((one) => one.identity === stat.identity)?.name;
+  if (listed && !sameCase(listed, name)) return { folder, name, stat: null, twin: listed, rest };
+  const path = childPath(folder.path, listed ?? name);
+  if (stat.kind === 'other')
     throw new AppError('forbidden', `${path} is a link or a device, and is never followed`);
-  }
-  return { name: spelling, stat, entered: names && { path, stat, names } };
+  if (rest.length === 0 || stat.kind === 'file')
+    return { folder, name: listed ?? name, stat, rest };
+  return descendFrom(disk, await disk.enter(path, stat), rest);
 }
 
-/** A rename changes a folder's stamp, so one that is unchanged needs no look at the root. */
-async function unchangedTop(disk: Disk, name: string): Promise<SeenFolder | null> {
-  const path = ROOT + name;
-  if (disk.remembered(ROOT)?.spellingOf(name) !== name) return null;
-  const { stat, names } = await disk.look(path);
-  return stat && names ? { path, stat, names } : null;
-}
-
-async function descendOnce(disk: Disk, [first, ...below]: [string, ...string[]]): Promise<Descent> {
-  const top = below.length > 0 ? await unchangedTop(disk, first) : null;
-  const rest = top ? below : [first, ...below];
-  let folder = top ?? (await disk.enter(ROOT));
-  for (;;) {
-    const { entered, name, stat, twin } = await stepInto(disk, folder, rest.shift() ?? '');
-    if (rest.length === 0 || stat?.kind !== 'folder') return { folder, name, stat, twin, rest };
-    folder = entered ?? (await disk.reread(childPath(folder.path, name), stat));
-  }
-}
-
-/** Looks at each step of a path, so that no link is followed and no other case answers. */
-export async function descend(disk: Disk, steps: [string, ...string[]]): Promise<Descent> {
+/** Looks at each step of a path below the root, so that no link is followed and no other case answers. */
+export async function descend(disk: Disk, path: string): Promise<Descent> {
+  const once = async () => descendFrom(disk, await disk.enter(ROOT), stepsOf(path));
   // A folder can go between the look at it and its listing.
-  return (await descendOnce(disk, steps).catch(nullOn('not-found'))) ?? descendOnce(disk, steps);
+  return (await once().catch(nullOn('not-found'))) ?? once();
 }
 
 /** What is on disk at a stored path, by the same care. */
 export async function statExactly(disk: Disk, path: string): Promise<FileStat | null> {
   if (path === ROOT) return (await disk.enter(ROOT)).stat;
-  const steps = path.slice(1).split('/') as [string, ...string[]];
-  const descent = await descend(disk, steps).catch(nullOn('forbidden'));
-  return descent?.rest.length === 0 && descent.name === steps[steps.length - 1]
-    ? descent.stat
-    : null;
+  const found = await descend(disk, path).catch(nullOn('forbidden'));
+  return found && childPath(found.folder.path, found.name) === path ? found.stat : null;
 }

@@ -1,13 +1,14 @@
 import { logged } from '../../errors';
+import { createListeners } from '../../listeners';
 import type { FileStat, FolderChild, Ports } from '../../ports';
-import { type Held, Lock } from '../lock';
+import type { Held } from '../lock';
 import { childPath, isWithin, nameOf, parentOf, ROOT } from '../paths';
 import { notFound } from '../refusals';
 import { Outdated } from '../retrying';
-import { inTurns } from '../turns';
+import { inBatches, inTurns } from '../turns';
 import { Flushes } from './flushes';
 import { FolderNames } from './folderNames';
-import { sameStamp, stampOf } from './stamps';
+import { sameStamp, type SeenFile } from './stamps';
 import { makeLastingFolder } from './workFolder';
 
 /** A folder as it was seen, with its names. */
@@ -17,27 +18,34 @@ export interface SeenFolder {
   names: FolderNames;
 }
 
-export interface Listing extends SeenFolder {
-  children: FolderChild[];
-  /** `names.arrivals`, from before the children were read. */
-  arrivals: number;
+/** Hears of each change that the library makes, under its lock. */
+export interface Follower {
+  moved(from: string, to: string, isFolder: boolean): Promise<void>;
+  removed(path: string, isFolder: boolean): Promise<void>;
+  /** A rename, link or new date has changed a file's stamp, but not its content. */
+  touched(file: SeenFile, before: FileStat): void;
 }
 
 interface Change {
   added?: string;
   removed?: string;
   isFolder: boolean;
+  /** What is added has not been elsewhere in the library, so no walk can have missed it. */
+  isNew?: boolean;
 }
 
-const PATHS_PER_CALL = 2000;
+export const PATHS_PER_CALL = 1000;
 
 /**
  * The library's folder on disk. It remembers each folder's names until that folder's stamp changes.
- * Every change asks for the lock, and is on storage by the time that `lock.run` resolves.
+ * Names are read under the lock, shared or not. Every change asks for it, and is on storage by the
+ * time that `lock.run` resolves.
  */
 export class Disk {
-  readonly lock: Lock;
   readonly flushes: Flushes;
+  follower?: Follower;
+  /** Tells of each path that the library adds, replaces or removes. */
+  readonly changes = createListeners<string>();
   private readonly names = new Map<string, FolderNames>();
 
   constructor(
@@ -45,40 +53,43 @@ export class Disk {
     private readonly root: string,
     private readonly onChange: (isFolder: boolean) => void,
   ) {
-    this.flushes = new Flushes(ports.files, (path) => this.locate(path));
-    this.lock = new Lock(ports.log, (held) => this.flushes.release(held));
+    this.flushes = new Flushes(ports, (path) => this.locate(path));
   }
 
   locate(path: string): string {
     return path === ROOT ? this.root : this.root + path;
   }
 
-  makeRoot(): Promise<void> {
-    return makeLastingFolder(this.ports.files, this.root);
-  }
+  readonly makeRoot = (): Promise<void> => makeLastingFolder(this.ports.files, this.root);
 
   stat(path: string): Promise<FileStat | null> {
     return this.ports.files.stat(this.locate(path));
+  }
+
+  /** For where the work goes on without it. */
+  peek(path: string): Promise<FileStat | null> {
+    return this.stat(path).catch(logged(this.ports.log, 'Looking at an item'));
   }
 
   /** The function gives each path's stat, or nothing where nothing could be seen. */
   async statEach(paths: string[]): Promise<(path: string) => FileStat | undefined> {
     const { files, clock, log } = this.ports;
     const stats = new Map<string, FileStat>();
-    for (let start = 0; start < paths.length; start += PATHS_PER_CALL) {
-      if (start > 0) await clock.yieldTurn();
-      const locations = paths.slice(start, start + PATHS_PER_CALL).map((path) => this.locate(path));
+    await inBatches(clock, paths, PATHS_PER_CALL, async (batch) => {
       const found = await files
-        .statEach(locations)
+        .statEach(batch.map((path) => this.locate(path)))
         .catch(logged(log, 'Reading many files at once'));
-      for (const location of locations) {
-        const stat = found
-          ? found.get(location)
-          : await files.stat(location).catch(logged(log, 'Reading a file'));
-        if (stat) stats.set(location, stat);
+      for (const path of batch) {
+        const stat = found ? found.get(this.locate(path)) : await this.peek(path);
+        if (stat) stats.set(path, stat);
       }
-    }
-    return (path) => stats.get(this.locate(path));
+    });
+    return (path) => stats.get(path);
+  }
+
+  /** Slow in a large folder, so it is for outside the lock. */
+  children(folder: string): Promise<FolderChild[]> {
+    return this.ports.files.list(this.locate(folder));
   }
 
   /** What is remembered, unchecked. */
@@ -87,153 +98,127 @@ export class Disk {
   }
 
   /** The longest path that is remembered in a folder. */
-  longestWithin(top: string): string {
+  async longestWithin(top: string): Promise<string> {
     let longest = top;
-    for (const [folder, { longestName }] of this.names) {
-      if (folder.length + longestName.length >= longest.length && isWithin(folder, top))
-        longest = childPath(folder, longestName);
+    for (const [folder, names] of this.names) {
+      await inTurns(this.ports.clock, isWithin(folder, top) ? names : [], (name) => {
+        if (folder.length + name.length >= longest.length) longest = childPath(folder, name);
+      });
     }
     return longest;
   }
 
-  /** The stat of a path, with its remembered names if it is a folder whose names still hold. */
-  async look(path: string): Promise<{ stat: FileStat | null; names?: FolderNames }> {
+  /** `seen` is the folder's stat, where the caller has just had it. */
+  async enter(path: string, seen?: FileStat): Promise<SeenFolder> {
+    const stat = seen ?? (await this.stat(path));
+    // The user can delete the whole library folder from outside, or make it a link.
+    if (!stat && path === ROOT) throw new Outdated({ mend: this.makeRoot });
+    if (stat && path === ROOT) Object.assign(stat, { kind: 'folder', size: 0 });
+    if (stat?.kind !== 'folder') throw notFound(path);
     const names = this.names.get(path);
-    const changesBefore = names?.changes ?? 0;
-    const stat = path === ROOT ? await this.statRoot() : await this.stat(path);
-    if (!names || stat?.kind !== 'folder') return { stat };
-    const isOwnChange = changesBefore % 2 === 1 || names.changes !== changesBefore;
-    return isOwnChange || sameStamp(names.stamp, stat) ? { stat, names } : { stat };
+    if (names && sameStamp(names.stamp, stat)) return { path, stat, names };
+    return this.reread({ path, stat });
   }
 
-  async enter(path: string): Promise<SeenFolder> {
-    const { stat, names } = await this.look(path);
-    if (stat?.kind !== 'folder') throw notFound(path);
-    return names ? { path, stat, names } : this.reread(path, stat);
-  }
-
-  async list(path: string): Promise<Listing> {
-    const { stat, names } = await this.look(path);
-    if (stat?.kind !== 'folder') throw notFound(path);
-    if (!names) return this.reread(path, stat);
-    const { arrivals } = names;
-    return {
-      path,
-      stat,
-      names,
-      arrivals,
-      children: await this.ports.files.list(this.locate(path)),
-    };
-  }
-
-  /** Lists a folder that was changed from outside, or never seen. `stat` is from before the call. */
-  async reread(path: string, stat: FileStat): Promise<Listing> {
+  /** For a folder that was changed from outside, or never seen. `stat` is from before the call. */
+  async reread({ path, stat }: SeenFile): Promise<SeenFolder> {
+    const { files, clock } = this.ports;
     const stale = this.names.get(path);
-    const changesBefore = stale?.changes ?? 0;
-    const children = await this.ports.files.list(this.locate(path));
-    let names = new FolderNames(stampOf(stat));
-    await inTurns(this.ports.clock, children, ({ name, kind }) =>
-      names.add(name, kind === 'folder'),
-    );
+    const names = new FolderNames(stat);
+    await inTurns(clock, await files.names(this.locate(path)), (name) => names.add(name));
     const latest = this.names.get(path);
-    // A change of our own has checked the names that it keeps, and ours may have missed it.
-    if (
-      latest &&
-      (latest !== stale || latest.changes !== changesBefore || changesBefore % 2 === 1)
-    ) {
-      names = latest;
-    } else {
-      this.names.set(path, names);
-      this.flushes.noteChange(path);
-    }
-    return { path, stat, names, arrivals: 0, children };
+    // Another reader was quicker, and a walk may be counting on its names.
+    if (latest && latest !== stale && sameStamp(latest.stamp, stat))
+      return { path, stat, names: latest };
+    this.names.set(path, names);
+    this.flushes.noteChange(path);
+    return { path, stat, names };
   }
 
   makeFolder(held: Held, path: string): Promise<void> {
-    return this.change(held, { added: path, isFolder: true }, () =>
+    return this.change(held, { added: path, isFolder: true, isNew: true }, () =>
       this.ports.files.makeFolder(this.locate(path)),
     );
   }
 
   /** What is at `location` must have been flushed. It replaces a file, never a folder. */
-  bringIn(held: Held, location: string, path: string, isFolder: boolean): Promise<void> {
-    return this.change(held, { added: path, isFolder }, () =>
+  bringIn(held: Held, location: string, path: string, kind: Pick<Change, 'isFolder' | 'isNew'>) {
+    return this.change(held, { added: path, ...kind }, () =>
       this.ports.files.rename(location, this.locate(path)),
     );
   }
 
-  takeOut(held: Held, path: string, location: string, isFolder: boolean): Promise<void> {
-    return this.change(held, { removed: path, isFolder }, () =>
-      this.ports.files.rename(this.locate(path), location),
+  /** With a `location` it is renamed to there, and otherwise deleted. */
+  async takeOut(held: Held, path: string, isFolder: boolean, location?: string): Promise<void> {
+    const { files } = this.ports;
+    await this.change(held, { removed: path, isFolder }, () =>
+      location ? files.rename(this.locate(path), location) : files.remove(this.locate(path)),
     );
+    await this.follower?.removed(path, isFolder);
   }
 
-  remove(held: Held, path: string, isFolder: boolean): Promise<void> {
-    return this.change(held, { removed: path, isFolder }, () =>
-      this.ports.files.remove(this.locate(path)),
-    );
+  move(held: Held, from: string, to: string, isFolder: boolean): Promise<void> {
+    const isNew = !isFolder && parentOf(from) === parentOf(to);
+    const rename = async () => {
+      await this.change(held, { removed: from, added: to, isFolder, isNew }, () =>
+        this.ports.files.rename(this.locate(from), this.locate(to)),
+      );
+      await this.follower?.moved(from, to, isFolder);
+    };
+    return this.touch(held, from, rename, { path: to });
   }
 
-  async move(held: Held, from: string, to: string, isFolder: boolean): Promise<void> {
-    this.lock.noteShuffle(held);
-    if (isFolder || parentOf(from) !== parentOf(to)) this.noteArrival(held, to);
-    await this.change(held, { removed: from, added: to, isFolder }, () =>
-      this.ports.files.rename(this.locate(from), this.locate(to)),
-    );
-  }
-
-  /** An item is coming here from elsewhere in the library, so a walk under way may miss it. */
-  noteArrival(held: Held, path: string): void {
-    this.lock.noteShuffle(held);
-    const names = this.names.get(parentOf(path));
-    if (names) names.arrivals += 1;
-  }
-
-  async setModified(held: Held, path: string, modifiedMs: number): Promise<void> {
-    await this.ports.files.setModified(this.locate(path), modifiedMs);
+  /** Dates a file or folder, and puts the date on storage. */
+  async setModified(held: Held, { path, stat }: SeenFile, modifiedMs: number): Promise<void> {
+    const { files } = this.ports;
+    if (stat.modifiedMs === modifiedMs) return;
+    const location = this.locate(path);
+    await this.touch(held, path, () => files.setModified(location, modifiedMs), { modifiedMs });
     this.flushes.require(held, path);
     this.onChange(false);
+    if (!stat.isEvicted) await files.flush(location);
   }
 
-  private async statRoot(): Promise<FileStat> {
-    const stat = await this.stat(ROOT);
-    // The user can delete the whole library folder from outside.
-    if (!stat) throw new Outdated(() => this.makeRoot());
-    return stat.kind === 'folder' ? stat : { ...stat, kind: 'folder', size: 0 };
+  /** Around a call that leaves a file's content alone, and changes at most what `changes` says. */
+  async touch<Result>(
+    _held: Held,
+    from: string,
+    call: () => Promise<Result>,
+    changes: { path?: string; modifiedMs?: number } = {},
+  ): Promise<Result> {
+    const before = await this.stat(from);
+    const result = await call();
+    const { path = from, modifiedMs } = changes;
+    const stat = before?.kind === 'file' && (await this.peek(path));
+    if (!stat || stat.identity !== before.identity || stat.size !== before.size) return result;
+    if ([before.modifiedMs, modifiedMs].includes(stat.modifiedMs))
+      this.follower?.touched({ path, stat }, before);
+    return result;
   }
 
   /** The holder has looked up both paths, so what is remembered of their folders was true just now. */
   private async change(held: Held, change: Change, apply: () => Promise<void>): Promise<void> {
-    const { added, removed, isFolder } = change;
+    const { added, removed, isFolder, isNew } = change;
+    // A flush finds its folder by path.
+    if (removed && isFolder) await this.flushes.finish(held);
+    await apply();
+    if (removed) this.names.get(parentOf(removed))?.delete(nameOf(removed));
+    if (added) this.names.get(parentOf(added))?.add(nameOf(added));
     if (removed && isFolder) {
-      // A flush finds its folder by path.
-      await this.flushes.finish(held);
-      this.lock.noteShuffle(held);
+      for (const folder of this.names.keys())
+        if (isWithin(folder, removed)) this.names.delete(folder);
+      this.flushes.forgetWithin(removed);
     }
-    const paths = [added, removed].filter((path) => path !== undefined);
-    const parents = new Map(paths.map((path) => [parentOf(path), this.names.get(parentOf(path))]));
-    for (const names of parents.values()) if (names) names.changes += 1;
-    try {
-      await apply();
-      if (removed) parents.get(parentOf(removed))?.delete(nameOf(removed));
-      if (added) parents.get(parentOf(added))?.add(nameOf(added), isFolder);
-      if (removed && isFolder) this.forgetWithin(removed);
-      for (const path of paths) this.flushes.require(held, path);
-      for (const [parent, names] of parents) {
-        this.flushes.noteChange(parent);
-        const stat =
-          names &&
-          (await this.stat(parent).catch(logged(this.ports.log, 'Reading a changed folder')));
-        if (names) names.stamp = stat ? stampOf(stat) : {};
-      }
-    } finally {
-      for (const names of parents.values()) if (names) names.changes += 1;
+    for (const path of [added, removed].filter((one) => one !== undefined)) {
+      const parent = parentOf(path);
+      this.changes.emit(path);
+      this.flushes.require(held, path);
+      this.flushes.noteChange(parent);
+      const names = this.names.get(parent);
+      if (!names) continue;
+      if (path === added && !isNew) names.arrivals += 1;
+      names.stamp = (await this.peek(parent)) ?? {};
     }
     this.onChange(isFolder);
-  }
-
-  private forgetWithin(path: string): void {
-    for (const folder of this.names.keys()) if (isWithin(folder, path)) this.names.delete(folder);
-    this.flushes.forgetWithin(path);
   }
 }

@@ -1,5 +1,5 @@
-import { AppError, messageOf } from '../../errors';
-import type { FilesPort } from '../../ports';
+import { AppError, logged, messageOf } from '../../errors';
+import type { Ports } from '../../ports';
 import type { Held } from '../lock';
 import { isWithin, parentOf, ROOT } from '../paths';
 import { SharedRun } from '../sharedRun';
@@ -12,9 +12,10 @@ export class Flushes {
   private readonly running = new Set<Promise<void>>();
   /** The folders that the lock's holder has changed or relies on. */
   private readonly due = new Set<string>();
+  private readonly dueOutside = new Set<string>();
 
   constructor(
-    private readonly files: FilesPort,
+    private readonly ports: Pick<Ports, 'files' | 'log'>,
     private readonly locate: (path: string) => string,
   ) {}
 
@@ -25,6 +26,11 @@ export class Flushes {
   /** The holder's result will wait until this name, and each above it, is on storage. */
   require(_held: Held, path: string): void {
     for (let folder = path; folder !== ROOT;) this.due.add((folder = parentOf(folder)));
+  }
+
+  /** The same for spares and their folder, which the library can do without. */
+  requireOutside(_held: Held, ...locations: string[]): void {
+    for (const location of locations) this.dueOutside.add(location);
   }
 
   /** For the end of a hold. */
@@ -49,13 +55,18 @@ export class Flushes {
   }
 
   private startDue(): Promise<unknown> {
-    return Promise.all(
-      [...this.due].map((folder) => this.covering.get(folder) ?? this.start(folder)),
-    );
+    const { files, log } = this.ports;
+    const outside = [...this.dueOutside];
+    this.dueOutside.clear();
+    return Promise.all([
+      ...Array.from(this.due, (folder) => this.covering.get(folder) ?? this.start(folder)),
+      ...outside.map((location) => files.flush(location).catch(logged(log, 'Flushing a spare'))),
+    ]);
   }
 
   private start(folder: string): Promise<void> {
-    const run = this.runs.get(folder) ?? new SharedRun(() => this.files.flush(this.locate(folder)));
+    const run =
+      this.runs.get(folder) ?? new SharedRun(() => this.ports.files.flush(this.locate(folder)));
     this.runs.set(folder, run);
     const flushing = run
       .fresh()

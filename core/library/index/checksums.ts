@@ -1,52 +1,57 @@
-import { AppError, hasCode, logged, nullOn } from '../../errors';
+import { hasCode, logged, nullOn } from '../../errors';
 import type { FileStat, Ports } from '../../ports';
-import type { Disk } from '../disk/disk';
+import type { Disk, Follower } from '../disk/disk';
 import { sameStamp, type SeenFile, stampOf } from '../disk/stamps';
 import { groupOf } from '../groups';
-import type { Held } from '../lock';
+import type { Lock } from '../lock';
+import { Outdated, retrying } from '../retrying';
 import { PathTable } from '../tables/pathTable';
 import { StoredTable } from '../tables/storedTable';
-import type { Content } from '../types';
 import { inTurns } from '../turns';
-import { type IndexRow, isContentRow, versionOfContent, versionOfStamp } from './indexRows';
+import type { Content } from '../types';
+import {
+  addedOfRow,
+  type IndexRow,
+  isContentRow,
+  versionOfContent,
+  versionOfStamp,
+} from './indexRows';
 
 export type Measured = SeenFile & Content;
+type Unhashed = { path: string; size: number; addedMs: number };
 
 const HASH_ATTEMPTS = 3;
 
-/** Which content each file has. It is a cache: any of it may be missing or out of date. */
-export class Checksums {
+/** Which content each file has, and since when. Any of it may be missing or out of date. It changes no file. */
+export class Checksums implements Follower {
   readonly rows: StoredTable<IndexRow, 'sha256' | 'size' | 'group'>;
   /** Files still to be hashed. */
-  readonly unhashed: PathTable<{ path: string; size: number }, 'size'>;
+  readonly unhashed: PathTable<Unhashed, 'size'>;
+  /** The rows of files that have left their paths, by identity, until a scan has looked for them. */
+  readonly departed = new Map<string | undefined, IndexRow>();
+  private readonly hashing = new Map<string, Promise<Measured | null>>();
 
   constructor(
     private readonly ports: Pick<Ports, 'files' | 'keyValue' | 'clock' | 'log'>,
     libraryId: string,
     private readonly disk: Disk,
+    private readonly lock: Lock,
     private readonly onChange: (sha256: string) => void,
   ) {
-    const { keyValue, clock } = ports;
     const size = (row: { size: number }) => row.size;
     this.rows = new StoredTable({
-      keyValue,
-      clock,
+      ...ports,
       prefix: `${libraryId}.index.`,
-      purpose: 'cache',
       isRow: isContentRow,
       keys: { size, sha256: (row: IndexRow) => row.sha256, group: (row) => groupOf(row.sha256) },
     });
-    this.unhashed = new PathTable<{ path: string; size: number }, 'size'>({
-      clock,
-      keys: { size },
-    });
+    this.unhashed = new PathTable<Unhashed, 'size'>({ ...ports, keys: { size } });
   }
 
   /** The survey fills in whatever cannot be read. */
   async load(): Promise<void> {
     try {
-      const damaged = await this.rows.load();
-      if (damaged.size > 0) this.rows.abandon(damaged.keys());
+      this.rows.abandon((await this.rows.load()).keys());
     } catch (error) {
       if (hasCode(error, 'newer-format')) throw error;
       this.ports.log.error('Loading the index', error);
@@ -59,40 +64,66 @@ export class Checksums {
 
   /** The file's row, if it is as it was then. What iCloud has taken off the device shows its size at most. */
   known({ path, stat }: SeenFile, row = this.rows.get(path)): IndexRow | undefined {
-    if (!row) return undefined;
     const isAsItWas = stat.isEvicted
-      ? stat.size === row.size || stat.size === 0
-      : sameStamp(row, stat);
+      ? stat.size === row?.size || stat.size === 0
+      : row && sameStamp(row, stat);
     return isAsItWas ? row : undefined;
   }
 
-  versionOf(stat: FileStat, row: IndexRow | undefined): string {
+  versionOf({ path, stat }: SeenFile, row = this.rows.get(path)): string {
     if (!row || !sameStamp(row, stat)) return versionOfStamp(stat);
     return row.version ?? versionOfContent(row);
   }
 
-  /** Whether it is the same file with the same content, allowing for the library's own touches. */
-  async watch({ path, stat }: SeenFile, version: string): Promise<'same' | 'edited' | 'gone'> {
-    const now = await this.disk.stat(path);
-    if (now?.identity !== stat.identity) return 'gone';
-    return sameStamp(now, stat) || this.versionOf(now, this.rows.get(path)) === version
-      ? 'same'
-      : 'edited';
+  /** A row holds until a hash shows other content. With none, a file's last change was its arrival. */
+  addedOf({ path, stat }: SeenFile, row = this.rows.get(path)): number {
+    if (stat.kind === 'folder') return stat.createdMs;
+    if (row && (row.size === stat.size || stat.isEvicted)) return addedOfRow(row, stat.createdMs);
+    return this.unhashed.get(path)?.addedMs ?? Math.floor(stat.changedMs);
   }
 
-  /** Without a checksum, the file waits to be hashed. Empty files are never duplicates, so never indexed. */
-  record({ path, stat }: SeenFile, sha256: string | undefined, version?: string): void {
+  /** The file waits to be hashed. A row that it has stays as a hint until then. */
+  note({ path, stat }: SeenFile, addedMs?: number): void {
     const row = this.rows.get(path);
-    if (row && row.sha256 === sha256) {
-      this.unhashed.delete(path);
-      this.rows.update(row, { ...stampOf(stat), version });
-    } else {
-      this.forget(path);
-      if (stat.size === 0) return;
-      if (sha256 === undefined) return this.unhashed.set({ path, size: stat.size });
-      this.rows.set({ path, sha256, ...stampOf(stat), version });
-    }
+    if (row && addedMs !== undefined) this.rows.update(row, { addedMs });
+    const waiting = this.unhashed.get(path);
+    addedMs ??= waiting?.size === stat.size ? waiting.addedMs : Math.floor(stat.changedMs);
+    this.unhashed.set({ path, size: stat.size, addedMs });
+  }
+
+  record(file: SeenFile, sha256: string, extras: Pick<IndexRow, 'version' | 'addedMs'>): void {
+    const { path, stat } = file;
+    const earlier = this.rows.get(path);
+    const row = earlier?.sha256 === sha256 ? earlier : undefined;
+    if (earlier && !row) this.onChange(earlier.sha256);
+    if (!row) this.rows.delete(path);
+    const values = { ...stampOf(stat), addedMs: this.addedOf(file), version: undefined, ...extras };
+    if (row) this.rows.update(row, values);
+    else this.rows.set({ path, sha256, ...values });
+    this.unhashed.delete(path);
     this.onChange(sha256);
+  }
+
+  /** For a file that the library has just brought in. Without a checksum it waits to be hashed. */
+  admit(
+    file: SeenFile,
+    { sha256, size }: Partial<Content>,
+    addedMs = this.ports.clock.now(),
+  ): void {
+    this.forget(file.path);
+    if (sha256 && size === file.stat.size) this.record(file, sha256, { addedMs });
+    else this.note(file, addedMs);
+  }
+
+  /** Gives a file the row that it had before it was moved from outside. True if that spares a hash. */
+  recognize(file: SeenFile): boolean {
+    const { identity, size, modifiedMs } = file.stat;
+    const row = this.departed.get(identity);
+    if (row?.size !== size || row.modifiedMs !== modifiedMs) return false;
+    this.rows.set({ ...row, path: file.path });
+    this.onChange(row.sha256);
+    if (this.known(file)) this.unhashed.delete(file.path);
+    return this.known(file) !== undefined;
   }
 
   forget(path: string): void {
@@ -102,104 +133,75 @@ export class Checksums {
     if (row) this.onChange(row.sha256);
   }
 
-  async forgetWithin(path: string, isFolder: boolean): Promise<void> {
-    await inTurns(this.ports.clock, this.rows.within(path, isFolder), (row) =>
-      this.forget(row.path),
-    );
+  async removed(path: string, isFolder: boolean): Promise<void> {
+    const rows = this.rows.within(path, isFolder);
+    await inTurns(this.ports.clock, rows, (row) => this.forget(row.path));
     await this.unhashed.deleteWithin(path, isFolder);
   }
 
   /** Rows keep their order, so the first copy of a content stays the first. */
-  async moveWithin(from: string, to: string, isFolder: boolean): Promise<void> {
+  async moved(from: string, to: string, isFolder: boolean): Promise<void> {
+    this.forget(to);
     await this.rows.moveWithin(from, to, isFolder);
     await this.unhashed.moveWithin(from, to, isFolder);
-    await inTurns(this.ports.clock, this.rows.within(to, isFolder), (row) =>
-      this.onChange(row.sha256),
-    );
+    const rows = this.rows.within(to, isFolder);
+    await inTurns(this.ports.clock, rows, (row) => this.onChange(row.sha256));
   }
 
-  /**
-   * Renaming, linking or dating a file changes its stamp but not its content. This follows such a call
-   * at once, for a row that was true just before it. `modifiedMs` is the date that the file should have.
-   */
-  async restamp(_held: Held, row: IndexRow, modifiedMs: number | undefined): Promise<void> {
-    const { path, identity, size } = row;
-    const stat = await this.disk.stat(path).catch(logged(this.ports.log, 'Reading a changed file'));
-    if (!stat || stat.identity !== identity || stat.size !== size || stat.modifiedMs !== modifiedMs)
-      return;
-    this.record({ path, stat }, row.sha256, row.version);
-  }
-
-  /** Brings a flushed file in, and indexes it. Null if it cannot be seen afterwards. */
-  async bringIn(
-    held: Held,
-    location: string,
-    path: string,
-    { sha256, size }: Content,
-  ): Promise<FileStat | null> {
-    await this.disk.bringIn(held, location, path, false);
-    const stat = await this.disk.stat(path).catch(logged(this.ports.log, 'Reading a new file'));
-    if (stat) this.record({ path, stat }, stat.size === size ? sha256 : undefined);
-    return stat;
-  }
-
-  /** Renames a file with its row. */
-  async move(held: Held, from: string, to: string): Promise<void> {
-    const stat = await this.disk.stat(from);
-    const row = stat && this.known({ path: from, stat });
-    await this.disk.move(held, from, to, false);
-    this.forget(to);
-    await this.moveWithin(from, to, false);
-    if (row) await this.restamp(held, row, row.modifiedMs);
-  }
-
-  /** Dates a file or folder, and puts the date on storage. */
-  async setModified(held: Held, path: string, modifiedMs: number): Promise<void> {
-    const stat = await this.disk.stat(path);
-    const row = stat && this.known({ path, stat });
-    await this.disk.setModified(held, path, modifiedMs);
-    if (row) await this.restamp(held, row, modifiedMs);
-    if (!stat?.isEvicted) await this.ports.files.flush(this.disk.locate(path));
+  touched(file: SeenFile, before: FileStat): void {
+    const row = this.rows.get(file.path);
+    if (row && sameStamp(row, before)) this.record(file, row.sha256, { version: row.version });
+    else if (!row && !before.isEvicted) this.note({ ...file, stat: before });
   }
 
   /** The file at a path, or null, in which case the index forgets it. */
-  async see(path: string): Promise<SeenFile | null> {
-    const wasShuffled = this.disk.lock.watchShuffles();
-    const row = this.rows.get(path);
-    const stat = await this.disk.stat(path);
-    if (stat?.kind === 'file') return { path, stat };
-    if (!wasShuffled() && this.rows.get(path) === row) this.forget(path);
-    return null;
+  see(path: string): Promise<SeenFile | null> {
+    return this.lock.read(async () => {
+      const stat = await this.disk.stat(path);
+      if (stat?.kind === 'file') return { path, stat };
+      const row = this.rows.get(path);
+      if (row) this.departed.set(row.identity, row);
+      this.forget(path);
+      return null;
+    });
+  }
+
+  /** Whether it is the same file with the same content, allowing for the library's own touches. */
+  compare({ path, stat }: SeenFile, version: string, now: FileStat | null | undefined) {
+    if (now?.identity !== stat.identity) return 'gone';
+    const isSame = sameStamp(now, stat) || this.versionOf({ path, stat: now }) === version;
+    return isSame ? 'same' : 'edited';
   }
 
   /** Hashes a file afresh, fetching it from iCloud if need be. Null if there is no file. */
-  async measure(path: string): Promise<Measured | null> {
-    for (let attempt = 0; attempt < HASH_ATTEMPTS; attempt += 1) {
-      const before = await this.see(path);
-      if (!before) return null;
-      const version = this.versionOf(before.stat, this.rows.get(path));
-      const sha256 = await this.ports.files
-        .hash(this.disk.locate(path))
-        .catch(nullOn('not-found', 'is-a-folder'));
-      const rowBefore = this.rows.get(path);
-      const stampBefore = rowBefore?.changedMs;
-      const stat = await this.disk.stat(path);
-      const row = this.rows.get(path);
-      if (!sha256 || stat?.identity !== before.stat.identity) continue;
-      if (!sameStamp(before.stat, stat) && this.versionOf(stat, row) !== version) continue;
-      const known = this.known({ path, stat });
-      // A row written during the last look is the newer of the two.
-      if (known?.sha256 !== sha256 && row === rowBefore && row?.changedMs === stampBefore) {
-        this.record({ path, stat }, sha256, known ? undefined : version);
-      }
-      return { path, stat, sha256, size: stat.size };
-    }
-    throw new AppError('failed', `${path} keeps changing`);
+  measure(path: string): Promise<Measured | null> {
+    const hashing =
+      this.hashing.get(path) ??
+      retrying(path, () => this.hash(path), HASH_ATTEMPTS).finally(() => this.hashing.delete(path));
+    this.hashing.set(path, hashing);
+    return hashing;
   }
 
   /** A file's content, hashing it only if its stamp has changed. Null if the file has gone. */
-  async identify(file: SeenFile): Promise<Measured | null> {
-    const row = this.known(file);
-    return row ? { ...file, sha256: row.sha256, size: row.size } : this.measure(file.path);
+  async identify(path: string): Promise<Measured | null> {
+    const file = await this.see(path);
+    const row = file && this.known(file);
+    return row ? { ...file, sha256: row.sha256, size: row.size } : file && this.measure(path);
+  }
+
+  private async hash(path: string): Promise<Measured | null> {
+    const before = await this.see(path);
+    if (!before) return null;
+    const version = this.versionOf(before);
+    const sha256 = await this.ports.files
+      .hash(this.disk.locate(path))
+      .catch(nullOn('not-found', 'is-a-folder'));
+    return this.lock.read(async () => {
+      const stat = await this.disk.stat(path);
+      if (!sha256 || !stat || this.compare(before, version, stat) !== 'same') throw new Outdated();
+      const known = this.known({ path, stat });
+      if (known?.sha256 !== sha256) this.record({ path, stat }, sha256, known ? {} : { version });
+      return { path, stat, sha256, size: stat.size };
+    });
   }
 }

@@ -20,6 +20,8 @@ export interface Search {
   confirm(held: Held): Promise<void>;
 }
 
+type Filter = (path: string) => boolean;
+
 // A share does not wait for more files from outside than this to be hashed.
 const MOST_GUESSES = 256;
 
@@ -33,65 +35,51 @@ export class Duplicates {
   ) {}
 
   async holdsSize(size: number): Promise<boolean> {
-    await this.survey.launching;
+    await this.survey.scanned;
     return this.checksums.rows.by.size.has(size) || this.checksums.unhashed.by.size.has(size);
   }
 
   /** The files that may have this content: those indexed with it, then those not yet hashed. */
-  *candidates(
-    { sha256, size }: Content,
-    accept: (path: string) => boolean,
-    guesses = Infinity,
-  ): Iterable<string> {
+  *candidates({ sha256, size }: Content, accept: Filter, guesses = Infinity): Iterable<string> {
     for (const { path } of this.checksums.rows.by.sha256.get(sha256)) if (accept(path)) yield path;
-    let left = guesses;
     for (const { path } of this.checksums.unhashed.by.size.get(size)) {
-      if (left === 0) return;
       if (!accept(path)) continue;
-      left -= 1;
+      if ((guesses -= 1) < 0) return;
       yield path;
     }
   }
 
   /** Null if the file has gone or has other bytes. It rejects if the file cannot be read. */
   async prove(path: string, { sha256, size }: Content): Promise<Proof | null> {
-    const seen = await this.checksums.see(path);
-    if (!seen) return null;
-    if (seen.stat.size !== size && !seen.stat.isEvicted) {
-      if (!this.checksums.known(seen)) this.checksums.record(seen, undefined);
+    const { checksums } = this;
+    const seen = await checksums.see(path);
+    if (seen && seen.stat.size !== size && !seen.stat.isEvicted) {
+      if (!checksums.known(seen)) checksums.admit(seen, {}, checksums.addedOf(seen));
       return null;
     }
-    const measured = await this.checksums.measure(path);
+    const measured = seen && (await checksums.measure(path));
     if (measured?.sha256 !== sha256) return null;
-    const { stat } = measured;
-    const version = this.checksums.versionOf(stat, this.checksums.rows.get(path));
+    const version = checksums.versionOf(measured);
     // Another program may have written it a moment ago.
     const isFlushed = await succeeds(this.ports.files.flush(this.disk.locate(path)), 'not-found');
-    return isFlushed ? { path, stat, version } : null;
+    return isFlushed ? { ...measured, version } : null;
   }
 
   /** Also makes the holder's result wait until the file's name is on storage. */
-  async confirm(held: Held, { path, stat, version }: Proof): Promise<void> {
-    const now = await statExactly(this.disk, path);
-    if (!now) this.checksums.forget(path);
-    if (
-      now?.identity !== stat.identity ||
-      this.checksums.versionOf(now, this.checksums.rows.get(path)) !== version
-    ) {
-      throw new Outdated();
-    }
-    this.disk.flushes.require(held, path);
+  async confirm(held: Held, proof: Proof): Promise<void> {
+    const now = await statExactly(this.disk, proof.path);
+    if (!now) this.checksums.forget(proof.path);
+    if (this.checksums.compare(proof, proof.version, now) !== 'same') throw new Outdated();
+    this.disk.flushes.require(held, proof.path);
   }
 
-  async search(content: Content, accept: (path: string) => boolean): Promise<Search> {
+  /** Files from outside count once `scanned` has settled. Empty files are never duplicates. */
+  async search(content: Content, filter: Filter, scanned = this.survey.scanned): Promise<Search> {
     // Hashing corrects the index, so these are all that may still claim the content afterwards.
     const unreadable = new Set<string>();
+    const accept = (path: string) => content.size > 0 && filter(path) && !unreadable.has(path);
     const proveAny = async (guesses: number) => {
-      for (const path of this.candidates(
-        content,
-        (other) => accept(other) && !unreadable.has(other),
-        guesses,
-      )) {
+      for (const path of this.candidates(content, accept, guesses)) {
         const proof = await this.prove(path, content).catch((error: unknown) => {
           unreadable.add(path);
           return logged(this.ports.log, 'Checking a possible duplicate')(error);
@@ -100,17 +88,13 @@ export class Duplicates {
       }
       return null;
     };
-    let proof = await proveAny(0);
-    if (!proof && content.size > 0) {
-      await this.survey.launching;
-      proof = await proveAny(MOST_GUESSES);
-    }
+    const proof = (await proveAny(0)) ?? (await scanned.then(() => proveAny(MOST_GUESSES)));
     return {
       proof,
       confirm: async (held) => {
         if (proof) return this.confirm(held, proof);
-        for (const path of this.candidates(content, accept, 0))
-          if (!unreadable.has(path)) throw new Outdated();
+        const [arrived] = this.candidates(content, accept, 0);
+        if (arrived) throw new Outdated();
       },
     };
   }

@@ -1,184 +1,190 @@
-import { logged, messageOf } from '../../errors';
-import type { FileStat, Ports } from '../../ports';
-import type { Disk, Listing } from '../disk/disk';
-import { Walk } from '../disk/walk';
+import { AppError, logged, messageOf } from '../../errors';
+import { createListeners } from '../../listeners';
+import type { Ports } from '../../ports';
+import type { Disk, SeenFolder } from '../disk/disk';
+import type { SeenFile } from '../disk/stamps';
+import { type Listing, Walk } from '../disk/walk';
+import type { Lock } from '../lock';
 import { childPath, ROOT } from '../paths';
 import { retrying } from '../retrying';
-import { inTurns, pacer } from '../turns';
+import { inSteps, inTurns } from '../turns';
 import type { CancelSignal, Progress, Rebuild } from '../types';
 import type { Checksums } from './checksums';
 import type { IndexRow } from './indexRows';
 
 const QUIET_MS = 500;
+// About a tenth of a second on Android's storage.
+const GLANCE_NAMES = 500;
 
 export interface Scan {
   walk: Walk;
-  /** The path of each folder, by its identity. */
+  /** The path of each folder below the root, by its identity. */
   folders: Map<string, string>;
+  /** The folders that the index had files in beforehand. */
+  indexedFolders: Set<string>;
   /** The sizes of iCloud files that are neither on the device nor in the index; 0 if not shown. */
   unknownSizes: Set<number>;
-  /** Most indexed files have new stamps, as after restoring a backup. */
-  isRestored: boolean;
+  /** Above 0 if files were made anew at their paths, as by restoring a backup. Below, if they are the old ones. */
+  signsOfRestore: number;
 }
 
 /** `sha256` is given where the file is as the index knows it. */
-type FileVisitor = (stat: FileStat, sha256: string | undefined) => void;
+type FileVisitor = (file: SeenFile, sha256: string | undefined) => void;
 
 /** Brings the index in line with changes made from outside, through Files or USB. */
 export class Survey {
   /** Settles when the first scan has told which files exist. */
-  readonly launching: Promise<void>;
-  private onLaunched = () => {};
+  readonly scanned: Promise<void>;
+  /** The same, or sooner if there is an index and the scan will be long. A share waits for no more. */
+  readonly glanced: Promise<void>;
+  private onScanned = () => {};
+  private onGlanced = () => {};
   private lastUseMs = -Infinity;
   private isHashing = false;
   private isStopped = false;
-  private cancelWait = () => {};
+  private readonly stopping = createListeners();
 
   constructor(
-    private readonly ports: Pick<Ports, 'clock' | 'log'>,
-    private readonly disk: Disk,
+    private readonly tools: Pick<Ports, 'clock' | 'log'> & { disk: Disk; lock: Lock },
     private readonly checksums: Checksums,
   ) {
-    this.launching = new Promise((resolve) => (this.onLaunched = resolve));
+    this.scanned = new Promise((resolve) => (this.onScanned = resolve));
+    this.glanced = Promise.race([this.scanned, new Promise<void>((go) => (this.onGlanced = go))]);
   }
 
   /** The user is at work, so hashing in the background waits. */
   noteUse(): void {
-    this.lastUseMs = this.ports.clock.now();
+    this.lastUseMs = this.tools.clock.now();
   }
 
-  /** Drops stale rows and notes new files, hashing none. */
-  async scan(onFile?: FileVisitor): Promise<Scan> {
-    const { clock, log } = this.ports;
-    const scan: Scan = {
-      walk: new Walk(this.disk, clock),
-      folders: new Map(),
-      unknownSizes: new Set(),
-      isRestored: false,
-    };
-    let newOverOld = 0;
-    try {
-      // It makes the library's folder again if that has gone.
-      await retrying(ROOT, () => this.disk.look(ROOT));
-      const unvisited = new Set(this.checksums.rows.folders());
-      await scan.walk.through(ROOT, async (listing) => {
-        scan.folders.set(listing.stat.identity, listing.path);
-        unvisited.delete(listing.path);
-        await this.compare(listing, (stat, row, isKnown) => {
-          if (row?.identity !== undefined && !stat.isEvicted) newOverOld += isKnown ? -1 : 1;
-          if (stat.isEvicted && !isKnown) scan.unknownSizes.add(stat.size);
-          onFile?.(stat, isKnown ? row?.sha256 : undefined);
-        });
-      });
-      scan.isRestored = newOverOld > 0;
-      for (const [path, error] of scan.walk.unreadable) log.error(`Listing ${path}`, error);
-      for (const folder of unvisited) await this.forgetMissing(folder, new Set());
-      return scan;
-    } finally {
-      this.onLaunched();
-    }
+  /** Drops stale rows and notes new files, hashing none. Rejects with `cancelled` at `stop`. */
+  scan(onFile: FileVisitor): Promise<Scan> {
+    return new Promise<Scan>((resolve, reject) => {
+      const forget = this.stopping.add(() => reject(new AppError('cancelled', 'The app closed')));
+      void this.scanAll(onFile).then(resolve, reject).finally(forget);
+      if (this.isStopped) this.stopping.emit();
+    }).finally(this.onScanned);
   }
 
   /** Hashes the files that a scan noted, one at a time and behind the user's own work. Never rejects. */
   async hashQuietly(): Promise<void> {
     if (this.isHashing) return;
     this.isHashing = true;
-    const { unhashed } = this.checksums;
-    const pace = pacer(this.ports.clock);
+    const { checksums, tools } = this;
+    const { unhashed } = checksums;
+    const hashIfPresent = async (path: string) => {
+      if ((await checksums.see(path))?.stat.isEvicted !== true) await checksums.identify(path);
+    };
     while (!unhashed.isEmpty && !this.isStopped) {
-      for (const row of unhashed.within(ROOT, true)) {
-        await pace();
+      await inSteps(tools.clock, unhashed.within(ROOT, true), async (row) => {
         await this.untilQuiet();
-        if (this.isStopped) break;
-        const { path } = row;
-        if (unhashed.get(path) !== row) continue;
+        if (this.isStopped || unhashed.get(row.path) !== row) return;
         // A file that cannot be read now is noted again by the next scan.
-        await this.hashIfPresent(path).catch(logged(this.ports.log, `Hashing ${path}`));
-        if (unhashed.get(path) === row) unhashed.delete(path);
-      }
+        await hashIfPresent(row.path).catch(logged(tools.log, 'Hashing a file'));
+        if (unhashed.get(row.path) === row) unhashed.delete(row.path);
+      });
     }
     this.isHashing = false;
   }
 
   /** Hashes every file afresh. A cancel leaves each row as it was, or truer. */
   async rebuild(onProgress: (progress: Progress) => void, signal: CancelSignal): Promise<Rebuild> {
-    const { clock, log } = this.ports;
     const paths: string[] = [];
-    const walk = await new Walk(this.disk, clock).through(ROOT, ({ path, children }) =>
-      inTurns(clock, children, ({ name, size, isEvicted }) => {
-        if (size > 0 && !isEvicted) paths.push(childPath(path, name));
-      }),
-    );
-    const unreadable = Array.from(walk.unreadable, ([path, error]) => ({
+    const { walk } = await this.scan(({ path, stat }) => stat.isEvicted || paths.push(path));
+    const failures = new Map(walk.unreadable);
+    const isCancelled = () => signal.isCancelled || this.isStopped;
+    await inSteps(this.tools.clock, paths.entries(), async ([done, path]) => {
+      if (!isCancelled()) onProgress({ done, total: paths.length });
+      if (isCancelled()) return;
+      await this.checksums.measure(path).catch((error: unknown) => {
+        failures.set(path, error);
+        this.tools.log.error('Hashing a file', error);
+      });
+    });
+    if (!isCancelled()) await this.checksums.rows.save();
+    const unreadable = Array.from(failures, ([path, error]) => ({
       path,
       reason: messageOf(error),
     }));
-    const pace = pacer(clock);
-    const isCancelled = () => signal.isCancelled || this.isStopped;
-    for (const [done, path] of paths.entries()) {
-      onProgress({ done, total: paths.length });
-      await pace();
-      if (isCancelled()) break;
-      await this.checksums.measure(path).catch((error: unknown) => {
-        unreadable.push({ path, reason: messageOf(error) });
-        log.error(`Hashing ${path}`, error);
-      });
-    }
-    if (isCancelled()) return { isCancelled: true, unreadable };
-    await this.scan();
-    await this.checksums.rows.save();
-    return { isCancelled: false, unreadable };
+    return { isCancelled: isCancelled(), unreadable };
   }
 
   stop(): void {
     this.isStopped = true;
-    this.cancelWait();
+    this.stopping.emit();
   }
 
-  /** A row with another stamp stays as a hint until its file has been hashed again. */
-  private async compare(
-    { path: folder, children }: Listing,
-    visit: (stat: FileStat, row: IndexRow | undefined, isKnown: boolean) => void,
-  ): Promise<void> {
-    const { rows, unhashed } = this.checksums;
-    const present = new Set<string>();
-    await inTurns(this.ports.clock, children, (stat) => {
-      if (stat.kind !== 'file') return;
-      present.add(stat.name);
-      const path = childPath(folder, stat.name);
-      const row = rows.inFolder(folder).get(stat.name);
-      const isKnown = this.checksums.known({ path, stat }, row) !== undefined;
-      visit(stat, row, isKnown);
-      if (!isKnown && !stat.isEvicted && (stat.size > 0 || row))
-        unhashed.set({ path, size: stat.size });
+  private async scanAll(onFile: FileVisitor): Promise<Scan> {
+    const { checksums, tools } = this;
+    const { rows, departed } = checksums;
+    const { clock, log } = tools;
+    const scan: Scan = {
+      walk: new Walk(tools),
+      folders: new Map(),
+      indexedFolders: new Set(rows.folders()),
+      unknownSizes: new Set(),
+      signsOfRestore: 0,
+    };
+    const unvisited = new Set(scan.indexedFolders);
+    const strangers: (SeenFile & { row?: IndexRow })[] = [];
+    const compare = async ({ path: folder, stat: own, children }: Listing) => {
+      if (this.isStopped) throw new AppError('cancelled', 'The app closed');
+      if (folder !== ROOT) scan.folders.set(own.identity, folder);
+      unvisited.delete(folder);
+      const present = new Set<string>();
+      await inTurns(clock, children, (stat) => {
+        if (stat.kind !== 'file') return;
+        present.add(stat.name);
+        const file = { path: childPath(folder, stat.name), stat };
+        const row = rows.inFolder(folder).get(stat.name);
+        const known = checksums.known(file, row);
+        onFile(file, known?.sha256);
+        if (stat.isEvicted) return void (known ?? scan.unknownSizes.add(stat.size));
+        // No restore keeps a stamp, so that is the weightier sign.
+        if (known) return void (scan.signsOfRestore -= 2);
+        checksums.note(file);
+        if (row?.identity === stat.identity) return;
+        strangers.push({ ...file, row });
+        if (row?.identity === undefined) return;
+        departed.set(row.identity, { ...row });
+        if (row.size === stat.size) scan.signsOfRestore += 1;
+      });
+      await this.forgetMissing(folder, present);
+    };
+
+    let namesLeft = rows.isEmpty ? Infinity : GLANCE_NAMES;
+    const before = ({ names }: SeenFolder) => (namesLeft -= names.count) < 0 && this.onGlanced();
+    // It makes the library's folder again if that has gone.
+    await retrying(ROOT, () => scan.walk.through(ROOT, compare, { before }));
+    for (const error of scan.walk.unreadable.values()) log.error('Listing a folder', error);
+    for (const folder of unvisited) await this.forgetMissing(folder, new Set());
+    await inTurns(clock, strangers, ({ row, ...file }) => {
+      if (rows.get(file.path) === row && checksums.recognize(file)) scan.signsOfRestore -= 2;
     });
-    await this.forgetMissing(folder, present);
+    departed.clear();
+    return scan;
   }
 
   /** Each is looked at again, as the app may have made it since the folder was listed. */
   private async forgetMissing(folder: string, present: Set<string>): Promise<void> {
-    const pace = pacer(this.ports.clock);
+    const { clock, log } = this.tools;
     const missing: string[] = [];
-    await inTurns(this.ports.clock, this.checksums.rows.inFolder(folder), ([name, row]) => {
-      if (!present.has(name)) missing.push(row.path);
+    await inTurns(clock, this.checksums.rows.inFolder(folder), ([name, { path }]) => {
+      if (!present.has(name)) missing.push(path);
     });
-    for (const path of missing) {
-      await pace();
-      await this.checksums.see(path).catch(logged(this.ports.log, `Looking for ${path}`));
-    }
-  }
-
-  private async hashIfPresent(path: string): Promise<void> {
-    const file = await this.checksums.see(path);
-    if (file && !file.stat.isEvicted) await this.checksums.identify(file);
+    await inSteps(clock, missing, (path) =>
+      this.checksums.see(path).catch(logged(log, 'Looking for a file')),
+    );
   }
 
   private async untilQuiet(): Promise<void> {
-    const { clock } = this.ports;
+    const { clock } = this.tools;
     while (!this.isStopped && Math.abs(clock.now() - this.lastUseMs) < QUIET_MS) {
+      let forget = () => {};
       await new Promise<void>((resolve) => {
-        this.cancelWait = clock.after(QUIET_MS, resolve);
+        forget = this.stopping.add(clock.after(QUIET_MS, resolve));
       });
+      forget();
     }
   }
 }

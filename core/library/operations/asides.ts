@@ -1,9 +1,9 @@
 import { logged } from '../../errors';
 import { statExactly } from '../disk/descend';
 import type { Held } from '../lock';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { nameOf, parentOf } from '../paths';
-import { RECOVERED_NOTICE, recoveryPath } from '../places';
+import { RECOVERED_NOTICE } from '../places';
 import { retrying } from '../retrying';
 
 // One rename cannot replace a folder, or replace a file by one, so the old item first steps aside into
@@ -17,15 +17,14 @@ export const asideFor = (location: string): string => location + ENDING;
 export const isAside = (location: string): boolean => location.endsWith(ENDING);
 
 export async function setAside(
-  { files, disk, checksums }: Parts,
+  { files, disk }: Parts,
   held: Held,
   path: string,
   isFolder: boolean,
   aside: string,
 ): Promise<void> {
   await files.makeFolder(aside);
-  await disk.takeOut(held, path, `${aside}/${nameOf(path)}`, isFolder);
-  await checksums.forgetWithin(path, isFolder);
+  await disk.takeOut(held, path, isFolder, `${aside}/${nameOf(path)}`);
 }
 
 /** Its successor has arrived, so it becomes an ordinary temp item. */
@@ -53,16 +52,15 @@ export async function returnAside(
   aside: string,
   home?: string,
 ): Promise<void> {
-  const { files, disk, aliases, events } = parts;
+  const { files, disk, places, events } = parts;
   if (!(await files.stat(aside))) return;
   for (const { name, kind } of await files.list(aside)) {
     const isFolder = kind === 'folder';
     const path =
       home !== undefined && (await isVacant(parts, home))
         ? home
-        : await recoveryPath(aliases, held, name, isFolder);
-    disk.noteArrival(held, path);
-    await disk.bringIn(held, `${aside}/${name}`, path, isFolder);
+        : await places.recoveryPath(held, name, isFolder);
+    await disk.bringIn(held, `${aside}/${name}`, path, { isFolder });
     if (path !== home) await events.onNotice(RECOVERED_NOTICE, [path]);
   }
   await disk.flushes.finish(held);

@@ -1,12 +1,11 @@
 import { nullOn } from '../../errors';
 import { decide } from '../decision';
 import { repairName } from '../names';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { childPath, isLasting, nameOf, parentOf, ROOT } from '../paths';
-import { ensureFolder, freePath } from '../places';
 import { retrying } from '../retrying';
 import type { Admission, CaptureRequest, Content, Entry, StagedFile } from '../types';
-import { find, realEntry } from './entries';
+import { realEntry } from './entries';
 import { placeFile, seal } from './placing';
 
 /** A share or an import. It never replaces anything. */
@@ -15,36 +14,34 @@ export function capture(
   file: StagedFile,
   request: CaptureRequest,
 ): Promise<Admission> {
-  const { lock, disk, aliases, duplicates, survey } = parts;
+  const { lock, places, duplicates, survey } = parts;
   survey.noteUse();
   return retrying(childPath(request.folder, request.name), async () => {
-    const search = await duplicates.search(file, isLasting);
+    const search = await duplicates.search(file, isLasting, survey.glanced);
     const { proof } = search;
     const decision = decide({ policy: request.policy, isDuplicate: proof !== null });
     if (decision !== 'skip') await seal(parts, file.location, request.modifiedMs);
-    // A folder that has not been listed yet is listed now, not under the lock.
-    if (!disk.remembered(request.folder))
-      await find(parts, childPath(request.folder, request.name));
 
     return lock.run(async (held) => {
       await search.confirm(held);
       const base = request.mustExist ? request.folder : ROOT;
-      const making = ensureFolder(aliases, held, request.folder, { base });
+      const making = places.ensureFolder(held, request.folder, { base });
       if (proof && decision === 'skip') {
+        // Nothing goes into the folder, so one that cannot be made does not matter.
         await making.catch(
           nullOn('not-a-folder', 'not-found', 'invalid-name', 'forbidden', 'no-space'),
         );
         await request.beforeCommit?.('skipped', proof.path);
-        return { outcome: 'skipped', entry: realEntry(parts, proof.path, proof.stat) };
+        return { outcome: 'skipped', entry: realEntry(parts, proof) };
       }
       const inherited = proof && request.isUnnamed ? repairName(nameOf(proof.path)) : null;
       const alwaysSuffix = decision === 'save-suffixed';
-      const path = await freePath(aliases, await making, inherited ?? request.name, {
+      const path = await places.freePath(await making, inherited ?? request.name, {
         alwaysSuffix,
       });
       const outcome = alwaysSuffix ? 'renamed' : 'saved';
       await request.beforeCommit?.(outcome, path);
-      return { outcome, entry: await placeFile(parts, held, file, path) };
+      return { outcome, entry: await placeFile(parts, held, file, path, request.addedMs) };
     });
   });
 }
@@ -58,6 +55,6 @@ export function findHeld(parts: Parts, content: Content, folder?: string): Promi
     const { proof } = await duplicates.search(content, accept);
     if (!proof) return null;
     await lock.run((held) => duplicates.confirm(held, proof));
-    return realEntry(parts, proof.path, proof.stat);
+    return realEntry(parts, proof);
   });
 }

@@ -1,17 +1,16 @@
-import { logged } from '../../errors';
-import type { Alias } from '../aliases/aliases';
 import type { Held } from '../lock';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { nameOf, rebase, ROOT } from '../paths';
 import { isTaken } from '../places';
 import { Outdated, retrying } from '../retrying';
+import type { Alias } from '../tables/aliasTable';
 import { inTurns } from '../turns';
 import type { Entry, Transfer, TransferOptions } from '../types';
 import { arrive, type Destination } from './arrival';
 import { type Copy, copyOut } from './copyOut';
 import { chooseDestination } from './destination';
 import { find, occupantOf, requireSubject } from './entries';
-import { explainMissing, prepareToReplace } from './placing';
+import { explainMissing } from './placing';
 
 const MOST_COPIES = 5;
 
@@ -31,22 +30,28 @@ export async function bringCopyIn(
   { location, items }: Copy,
   from: string,
   destination: Destination,
+  addedMs = parts.clock.now(),
 ): Promise<Transfer> {
-  const { disk, checksums, clock, log } = parts;
+  const { disk, places, checksums, clock } = parts;
   const [top] = items;
   if (!top?.stat) throw new Outdated();
   const isFolder = top.stat.kind === 'folder';
   const to = destination.place.path;
   const rename = () =>
     disk
-      .bringIn(held, location, to, isFolder)
+      .bringIn(held, location, to, { isFolder })
       .catch((error: unknown) => explainMissing(parts, location, error));
+  for (const { stat } of items) if (stat?.kind === 'folder') await places.disown(held, stat);
   await arrive(parts, held, { from, isFolder, identity: top.stat.identity, rename }, destination);
   // The rename has changed the stamp of the top only.
-  top.stat = await disk.stat(to).catch(logged(log, 'Reading a new copy'));
+  top.stat = await disk.peek(to);
   await inTurns(clock, items, ({ sourcePath, stat, sha256 }) => {
     if (stat?.kind === 'file')
-      checksums.record({ path: rebase(sourcePath, top.sourcePath, to), stat }, sha256);
+      checksums.admit(
+        { path: rebase(sourcePath, top.sourcePath, to), stat },
+        { sha256, size: stat.size },
+        addedMs,
+      );
   });
   return { path: to, replaced: isTaken(destination.place) };
 }
@@ -57,17 +62,17 @@ export async function withCopy<Result>(
   { verb, source, to, options, leaving }: Request,
   commit: (held: Held, copy: Copy, destination: Destination) => Promise<Result>,
 ): Promise<Result> {
-  const { lock, work, survey } = parts;
+  const { lock, work, aliases, survey } = parts;
   const choose = () => chooseDestination(parts, verb, source, to, options);
-  await lock.readSteadily(choose);
+  await lock.read(choose);
   const [location, aside] = [work.newLocation(), work.newLocation()];
   try {
     const copy = await copyOut(parts, source, location, options);
     // A change at the destination does not waste the copy.
-    return await retrying(to, async () => {
-      const expected = await lock.readSteadily(choose);
+    return await aliases.replacing(to, async (handOver) => {
+      const expected = await lock.read(choose);
       const occupant = occupantOf(parts, expected);
-      const handOver = await prepareToReplace(parts, expected, leaving);
+      await handOver.prepare(expected, { leaving });
 
       return lock.run(async (held) => {
         const place = await choose();
@@ -90,29 +95,19 @@ export function copy(
   const { properties, clock } = parts;
   const attempt = async () => {
     const source = requireSubject(parts, await find(parts, from), options.precondition);
-    return withCopy(
-      parts,
-      { verb: 'copy', source, to, options },
-      async (held, made, destination) => {
-        // No name holds a colon, so this path is no item's.
-        const waiting = `${ROOT}:${nameOf(made.location)}`;
-        await inTurns(
-          clock,
-          properties.hasWithin(source.path, source.isFolder) ? made.items : [],
-          ({ sourcePath }) =>
-            properties.put(
-              held,
-              rebase(sourcePath, source.path, waiting),
-              properties.get(sourcePath),
-            ),
-        );
-        try {
-          return await bringCopyIn(parts, held, made, waiting, destination);
-        } finally {
-          await properties.forget(held, waiting, source.isFolder);
-        }
-      },
-    );
+    const request = { verb: 'copy', source, to, options } as const;
+    return withCopy(parts, request, async (held, made, destination) => {
+      // No name holds a colon, so this path is no item's.
+      const waiting = `${ROOT}:${nameOf(made.location)}`;
+      const items = properties.hasWithin(source.path, source.isFolder) ? made.items : [];
+      await inTurns(clock, items, ({ sourcePath }) => {
+        const values = properties.valuesAt(sourcePath);
+        properties.put(held, rebase(sourcePath, source.path, waiting), values);
+      });
+      return bringCopyIn(parts, held, made, waiting, destination).finally(() =>
+        properties.deleteWithin(waiting, source.isFolder),
+      );
+    });
   };
   return retrying(from, attempt, MOST_COPIES);
 }

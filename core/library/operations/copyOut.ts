@@ -1,13 +1,13 @@
-import { AppError, hasCode, succeeds } from '../../errors';
+import { AppError, hasCode } from '../../errors';
 import type { FileStat } from '../../ports';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { isUnfinished, rebase } from '../paths';
 import { Outdated, retrying } from '../retrying';
-import { pacer } from '../turns';
+import { inBatches, inSteps } from '../turns';
 import type { Entry, TransferOptions } from '../types';
 import { walk } from './list';
 import { seal } from './placing';
-import { requireUnchanged, sourceOf } from './read';
+import { readingFrom, requireUnchanged, sourceOf } from './read';
 
 const MOST_COPIES_OF_A_FILE = 5;
 // Flushes that overlap share the disk's commits.
@@ -34,18 +34,13 @@ function copyFile(parts: Parts, path: string, location: string): Promise<Copied>
     const { entry, file, sha256 } = source;
     await work.requireRoom(file.stat.size);
     try {
-      const isCopied = await succeeds(
-        files.copy(disk.locate(file.path), location),
-        'not-found',
-        'is-a-folder',
-      );
+      const isCopied = await readingFrom(entry.path, files.copy(disk.locate(file.path), location));
       await requireUnchanged(parts, source);
-      if (!isCopied)
+      if (isCopied === null)
         throw new AppError('failed', 'The work folder was deleted from outside the app');
       // An alias may be dropped on the strength of this copy, so no stamp is trusted for it.
-      if (entry.aliasOf !== undefined && (await files.hash(location)) !== sha256) {
-        throw new Outdated(() => checksums.measure(file.path));
-      }
+      if (entry.aliasOf !== undefined && (await files.hash(location)) !== sha256)
+        throw new Outdated({ mend: () => checksums.measure(file.path) });
     } catch (error) {
       await work.discard(location);
       throw error;
@@ -65,42 +60,35 @@ export async function copyOut(
   const { files, work, clock, survey } = parts;
   const locate = (path: string) => rebase(path, top.path, location);
   const entries = top.isFolder && !isShallow ? [top].concat(await walk(parts, top.path)) : [top];
-  const pace = pacer(clock);
   const copied: Copied[] = [];
   const total = entries.filter(({ isFolder }) => !isFolder).length;
   let done = 0;
-  const requireWanted = () => {
+  const goOn = () => {
+    onProgress?.({ done, total });
     if (signal?.isCancelled) throw new AppError('cancelled', 'The copy was stopped');
+    survey.noteUse();
   };
   await work.make();
-  for (const { path, isFolder, modifiedMs } of entries) {
-    await pace();
-    requireWanted();
-    onProgress?.({ done, total });
-    survey.noteUse();
-    if (isFolder) {
-      await files.makeFolder(locate(path));
-      copied.push({ sourcePath: path, modifiedMs });
-    } else {
-      const file = await copyFile(parts, path, locate(path)).catch((error: unknown) => {
-        if (!hasCode(error, 'not-found', 'is-a-folder')) throw error;
-        // An upload that had not ended when the copy began is no part of it.
-        if (path === top.path || !isUnfinished(path)) throw new Outdated();
-      });
-      if (file) copied.push(file);
-      done += 1;
+  await inSteps(clock, entries, async ({ path, isFolder, modifiedMs }) => {
+    goOn();
+    try {
+      if (isFolder) await files.makeFolder(locate(path));
+      copied.push(
+        isFolder ? { sourcePath: path, modifiedMs } : await copyFile(parts, path, locate(path)),
+      );
+    } catch (error) {
+      if (!hasCode(error, 'not-found', 'is-a-folder')) throw error;
+      // An upload that had not ended when the copy began is no part of it.
+      if (path === top.path || !isUnfinished(path)) throw new Outdated({ path });
     }
-  }
+    if (!isFolder) done += 1;
+  });
 
   const finish = async (item: Copied) => {
-    const at = locate(item.sourcePath);
-    await seal(parts, at, item.modifiedMs);
-    item.stat = await files.stat(at);
+    goOn();
+    await seal(parts, locate(item.sourcePath), item.modifiedMs);
+    item.stat = await files.stat(locate(item.sourcePath));
   };
-  for (let start = 0; start < copied.length; start += FLUSHES_AT_ONCE) {
-    await clock.yieldTurn();
-    requireWanted();
-    await Promise.all(copied.slice(start, start + FLUSHES_AT_ONCE).map(finish));
-  }
+  await inBatches(clock, copied, FLUSHES_AT_ONCE, (batch) => Promise.all(batch.map(finish)));
   return { location, items: copied };
 }

@@ -1,19 +1,19 @@
 import { AppError } from '../../errors';
 import { NAME_TAKEN } from '../names';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { childPath, isWithin, nameOf, parentOf, rebase, ROOT, stepsOf } from '../paths';
-import { freePath, isTaken, type Place, requireCreatable } from '../places';
+import { isTaken, type Place, requireCreatable } from '../places';
 import type { Entry, TransferOptions } from '../types';
 
 /** Where a move or copy lands. The place is taken only if it is to be replaced. */
 export async function chooseDestination(
-  { disk, aliases }: Parts,
+  { disk, places }: Parts,
   verb: 'move' | 'copy',
   source: Entry,
   to: string,
   { onConflict = 'refuse' }: TransferOptions,
 ): Promise<Place> {
-  const place = await aliases.lookUp(to);
+  const place = await places.lookUp(to);
   if (place.path === ROOT) throw new AppError('forbidden', 'The top folder cannot be replaced');
   const folder = parentOf(place.path);
   const name = stepsOf(to).pop() ?? nameOf(place.path);
@@ -22,7 +22,7 @@ export async function chooseDestination(
   }
   if (source.isFolder && place.path.length > source.path.length) {
     // Storage refuses even to look at a path that is too long for it.
-    await disk.stat(rebase(disk.longestWithin(source.path), source.path, place.path));
+    await disk.stat(rebase(await disk.longestWithin(source.path), source.path, place.path));
   }
   const vacant = (path: string): Place => ({ path, stat: null, folder: place.folder });
   const occupant = place.folder && (isTaken(place) ? place.path : place.obstacle?.path);
@@ -32,7 +32,7 @@ export async function chooseDestination(
     return respelled;
   }
   if (occupant && onConflict === 'suffix') {
-    return vacant(await freePath(aliases, folder, name, { isFolder: source.isFolder }));
+    return vacant(await places.freePath(folder, name, { isFolder: source.isFolder }));
   }
   if (!isTaken(place)) {
     requireCreatable(place);

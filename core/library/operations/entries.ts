@@ -1,38 +1,37 @@
 import { AppError } from '../../errors';
-import type { FileStat } from '../../ports';
-import type { IndexRow } from '../index/indexRows';
-import type { Parts } from '../parts';
+import type { SeenFile } from '../disk/stamps';
+import type { Held } from '../lock';
+import type { Parts } from './parts';
 import { nameOf, ROOT } from '../paths';
 import type { Place } from '../places';
 import { notFound } from '../refusals';
+import { retrying } from '../retrying';
 import type { Entry, Precondition } from '../types';
 
+/** A listing passes `row`, which it finds more cheaply. */
 export function realEntry(
   { checksums }: Parts,
-  path: string,
-  stat: FileStat,
-  name = nameOf(path),
-  row: IndexRow | null = checksums.rows.get(path) ?? null,
+  file: SeenFile,
+  row = checksums.rows.get(file.path),
 ): Entry {
-  const { size, modifiedMs, createdMs, changedMs } = stat;
-  const version = checksums.versionOf(stat, row ?? undefined);
+  const { size, modifiedMs, changedMs, kind, isEvicted } = file.stat;
   const entry: Entry = {
-    path,
-    name,
-    isFolder: stat.kind === 'folder',
+    path: file.path,
+    name: nameOf(file.path),
+    isFolder: kind === 'folder',
     size,
     modifiedMs,
-    createdMs,
+    createdMs: checksums.addedOf(file, row),
     changedMs,
-    version,
+    version: checksums.versionOf(file, row),
   };
-  if (stat.isEvicted) entry.isEvicted = true;
+  if (isEvicted) entry.isEvicted = true;
   return entry;
 }
 
 /** It looks at no disk, so an alias is taken at its word. */
 export function entryAt(parts: Parts, { path, stat, alias }: Place): Entry | null {
-  if (stat) return realEntry(parts, path, stat);
+  if (stat) return realEntry(parts, { path, stat });
   return alias ? parts.aliases.entryOf(alias) : null;
 }
 
@@ -52,8 +51,17 @@ export function requireSubject(parts: Parts, place: Place, precondition?: Precon
 }
 
 /** For outside the lock. */
-export function find({ lock, aliases }: Parts, path: string): Promise<Place> {
-  return lock.readSteadily(() => aliases.lookUp(path));
+export function find({ lock, places }: Parts, path: string): Promise<Place> {
+  return lock.read(() => places.lookUp(path));
+}
+
+/** For a change that has nothing to prepare. */
+export function changing<Result>(
+  { lock }: Parts,
+  path: string,
+  commit: (held: Held) => Promise<Result>,
+) {
+  return retrying(path, () => lock.run(commit));
 }
 
 /**
@@ -63,6 +71,6 @@ export function find({ lock, aliases }: Parts, path: string): Promise<Place> {
 export function occupantOf(parts: Parts, place: Place): string {
   const { path, stat, alias } = place;
   if (alias) return `alias ${alias.sha256} ${alias.modifiedMs} ${path}`;
-  if (!stat) return 'nothing';
+  if (!stat) return `nothing ${place.obstacle?.kind}`;
   return `${stat.identity} ${stat.kind === 'file' ? entryAt(parts, place)?.version : ''} ${path}`;
 }

@@ -1,57 +1,64 @@
 import { AppError, hasCode } from '../../errors';
 import { NAME_TAKEN } from '../names';
-import type { Parts } from '../parts';
-import { childPath, isHidden, ROOT } from '../paths';
-import { ensureFolder, isTaken, requireCreatable } from '../places';
+import { childPath, ROOT } from '../paths';
+import { isTaken, requireCreatable } from '../places';
 import { retrying } from '../retrying';
-import { pacer } from '../turns';
+import { inSteps, inTurns } from '../turns';
 import type { Entry } from '../types';
-import { find, realEntry } from './entries';
+import { changing, realEntry } from './entries';
+import type { Parts } from './parts';
 
 export function createFolder(parts: Parts, path: string): Promise<Entry> {
-  const { lock, disk, aliases } = parts;
-  return retrying(path, async () => {
-    await find(parts, path);
-    return lock.run(async (held) => {
-      const place = await aliases.lookUp(path);
-      if (isTaken(place)) throw new AppError('exists', NAME_TAKEN);
-      requireCreatable(place);
-      await aliases.makeFolder(held, place.path);
-      return realEntry(parts, place.path, (await disk.enter(place.path)).stat);
-    });
+  const { disk, places } = parts;
+  return changing(parts, path, async (held) => {
+    const place = await places.lookUp(path);
+    if (isTaken(place)) throw new AppError('exists', NAME_TAKEN);
+    requireCreatable(place);
+    await places.makeFolder(held, place.path);
+    return realEntry(parts, await disk.enter(place.path));
   });
 }
 
-export function findOrCreateFolder(
+export function ensureFolder(
   parts: Parts,
   path: string,
-  base = ROOT,
-  { avoidsFiles = false } = {},
-): Promise<Entry> {
-  const { lock, disk, aliases } = parts;
-  return retrying(path, () =>
-    lock.run(async (held) => {
-      const stored = await ensureFolder(aliases, held, path, { base, avoidsFiles });
-      disk.flushes.require(held, stored);
-      return realEntry(parts, stored, (await disk.enter(stored)).stat);
-    }),
-  );
+  options: { base?: string; avoidsFiles?: boolean },
+) {
+  const { disk, places } = parts;
+  return changing(parts, path, async (held) => {
+    const stored = await places.ensureFolder(held, path, options);
+    disk.flushes.require(held, stored);
+    return realEntry(parts, await disk.enter(stored));
+  });
 }
 
-/** One that cannot be read is given without what it holds. */
-export async function visibleFolders({ disk, clock, log }: Parts): Promise<string[]> {
-  const pace = pacer(clock);
+/** It looks at no file that the index knows. A folder that cannot be read is given without what it holds. */
+export async function visibleFolders({
+  lock,
+  disk,
+  checksums,
+  clock,
+  log,
+}: Parts): Promise<string[]> {
   const folders = [ROOT];
   // The loop reaches the folders that it appends.
-  for (const folder of folders) {
-    await pace();
-    const seen = await retrying(folder, () => disk.enter(folder)).catch((error: unknown) => {
-      if (!hasCode(error, 'not-found')) log.error(`Listing ${folder}`, error);
+  await inSteps(clock, folders, async (folder) => {
+    const seen = await retrying(folder, () => lock.read(() => disk.enter(folder))).catch(
+      (error: unknown) => {
+        if (!hasCode(error, 'not-found')) log.error('Listing a folder', error);
+      },
+    );
+    const [indexed, unhashed] = [
+      checksums.rows.inFolder(folder),
+      checksums.unhashed.inFolder(folder),
+    ];
+    const unknown: string[] = [];
+    await inTurns(clock, seen?.names ?? [], (name) => {
+      if (!indexed.has(name) && !unhashed.has(name) && !name.startsWith('.'))
+        unknown.push(childPath(folder, name));
     });
-    for (const name of seen?.names.subfolders ?? []) {
-      const path = childPath(folder, name);
-      if (!isHidden(path)) folders.push(path);
-    }
-  }
+    const statOf = await disk.statEach(unknown);
+    for (const path of unknown) if (statOf(path)?.kind === 'folder') folders.push(path);
+  });
   return folders.slice(1);
 }

@@ -1,76 +1,73 @@
 import { AppError } from '../../errors';
-import type { Listing } from '../disk/disk';
-import { Walk } from '../disk/walk';
-import type { Parts } from '../parts';
+import type { SeenFolder } from '../disk/disk';
+import { listFolder, type Listing, Walk } from '../disk/walk';
 import { childPath } from '../paths';
 import { isTaken } from '../places';
-import { notFound } from '../refusals';
-import { Outdated, retrying } from '../retrying';
+import { notFound, unreadable } from '../refusals';
+import { Outdated, outdatedIfMissing, retrying } from '../retrying';
+import type { Alias } from '../tables/aliasTable';
 import { inTurns } from '../turns';
 import type { Entry } from '../types';
-import { realEntry } from './entries';
+import { find, realEntry } from './entries';
+import type { Parts } from './parts';
 
 const MOST_WALKS = 5;
 
-async function requireFolder({ aliases }: Parts, path: string): Promise<string> {
-  const place = await aliases.lookUp(path);
+async function requireFolder(parts: Parts, path: string): Promise<string> {
+  const place = await find(parts, path);
   if (!isTaken(place)) throw notFound(place.path);
   if (place.stat?.kind !== 'folder')
     throw new AppError('not-a-folder', `${place.path} is not a folder`);
   return place.path;
 }
 
-async function entriesIn(parts: Parts, listing: Listing): Promise<Entry[]> {
+/** Gathers the entries of one folder after another. */
+function gathering(parts: Parts) {
   const { aliases, checksums, clock } = parts;
-  const rows = checksums.rows.inFolder(listing.path);
   const entries: Entry[] = [];
-  await inTurns(clock, listing.children, (child) => {
-    if (child.kind === 'other') return;
-    const { name } = child;
-    entries.push(
-      realEntry(parts, childPath(listing.path, name), child, name, rows.get(name) ?? null),
-    );
-  });
-  const standing = await aliases.inFolder(listing);
-  return standing.length === 0 ? entries : entries.concat(await aliases.entriesOf(standing));
+  let standing: Alias[] = [];
+  return {
+    entries,
+    hooks: { after: async (folder: SeenFolder) => (standing = await aliases.inFolder(folder)) },
+    async add({ path, children }: Listing) {
+      const rows = checksums.rows.inFolder(path);
+      await inTurns(clock, children, (stat) => {
+        const file = { path: childPath(path, stat.name), stat };
+        if (stat.kind !== 'other') entries.push(realEntry(parts, file, rows.get(stat.name)));
+      });
+      for (const entry of await aliases.entriesOf(standing)) entries.push(entry);
+    },
+  };
 }
 
 export function list(parts: Parts, path: string): Promise<Entry[]> {
-  const { lock, disk } = parts;
-  return retrying(path, () =>
-    lock.readSteadily(async () =>
-      entriesIn(parts, await disk.list(await requireFolder(parts, path))),
-    ),
-  );
+  return retrying(path, async () => {
+    const { entries, hooks, add } = gathering(parts);
+    await add(
+      await listFolder(parts, await requireFolder(parts, path), hooks).catch(outdatedIfMissing),
+    );
+    return entries;
+  });
 }
 
 export function walk(parts: Parts, path: string): Promise<Entry[]> {
-  const { lock, disk, clock, survey } = parts;
-  survey.noteUse();
+  parts.survey.noteUse();
   const attempt = async () => {
-    const top = await lock.readSteadily(() => requireFolder(parts, path));
-    const entries: Entry[] = [];
-    let wasShuffled = lock.watchShuffles();
-    const tree = await new Walk(disk, clock).through(top, async (listing) => {
-      const nameless = listing.children.find(
+    const { entries, hooks, add } = gathering(parts);
+    const visit = (listing: Listing) => {
+      const odd = listing.children.find(
         ({ kind, name }) => kind === 'other' && name.includes('\ufffd'),
       );
-      if (nameless)
-        throw new AppError(
-          'failed',
-          `The name of ${childPath(listing.path, nameless.name)} cannot be read`,
-        );
-      const own = await entriesIn(parts, listing);
-      // An alias and a real file may have swapped places meanwhile.
-      const steady = wasShuffled()
-        ? await lock.readSteadily(async () => entriesIn(parts, await disk.list(listing.path)))
-        : own;
-      await inTurns(clock, steady, (entry) => entries.push(entry));
-      wasShuffled = lock.watchShuffles();
-    });
-    for (const [folder, cause] of tree.unreadable)
-      throw new AppError('failed', `${folder} cannot be read`, { cause });
-    if (!(await tree.wasWhole())) throw new Outdated();
+      if (!odd) return add(listing);
+      throw new AppError(
+        'failed',
+        `The name of ${childPath(listing.path, odd.name)} cannot be read`,
+      );
+    };
+    const tree = await new Walk(parts).through(await requireFolder(parts, path), visit, hooks);
+    for (const [folder, cause] of tree.unreadable) throw unreadable(folder, cause);
+    const changed = await tree.findChange();
+    if (changed) throw new Outdated({ path: changed });
     return entries;
   };
   return retrying(path, attempt, MOST_WALKS);

@@ -1,18 +1,18 @@
 import { logged } from '../../errors';
-import type { Alias } from '../aliases/aliases';
+import type { HandOver } from '../aliases/aliases';
 import type { SeenFile } from '../disk/stamps';
 import type { Held } from '../lock';
 import { foldName } from '../names';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import { nameOf, parentOf } from '../paths';
 import { isTaken, type Place } from '../places';
-import { Outdated, outdatedIfMissing, retrying } from '../retrying';
+import { Outdated, outdatedIfMissing } from '../retrying';
+import type { Alias } from '../tables/aliasTable';
 import type { Transfer, TransferOptions } from '../types';
 import { arrive, type Destination } from './arrival';
 import { bringCopyIn, withCopy } from './copy';
 import { chooseDestination } from './destination';
 import { occupantOf, requireSubject } from './entries';
-import { prepareToReplace } from './placing';
 
 const PARTIAL_ENDING = /\.(file)?part$/i;
 
@@ -31,10 +31,11 @@ async function renameAlias(
 ) {
   const from = alias.path;
   // Under both names for a moment, so that a kill leaves them with whichever the alias has.
-  if (properties.get(from)) await properties.commit(held, to, properties.get(from));
-  await aliases.change(held, alias, { path: to });
+  userData.pledge(held, properties.put(held, to, properties.valuesAt(from)));
+  await userData.save(held);
+  aliases.change(held, alias, { path: to });
+  await userData.save(held);
   properties.put(held, from);
-  await userData.saveIfPossible(held);
 }
 
 /** Any other move makes an alias a real file, as an editor's save needs. */
@@ -47,64 +48,55 @@ async function moveAsFile(
   const source = parts.aliases.entryOf(alias);
   const request = { verb: 'move', source, to, options, leaving: alias } as const;
   const transfer = await withCopy(parts, request, async (held, copy, destination) => {
-    const current = (await parts.aliases.lookUp(source.path)).alias;
+    const current = (await parts.places.lookUp(source.path)).alias;
     const [copied] = copy.items;
     const isAsCopied =
       current === alias &&
       alias.sha256 === copied?.sha256 &&
       alias.modifiedMs === copied.modifiedMs;
     if (!isAsCopied) return null;
-    parts.disk.noteArrival(held, destination.place.path);
-    return bringCopyIn(parts, held, copy, source.path, destination);
+    const made = await bringCopyIn(parts, held, copy, source.path, destination, source.createdMs);
+    // The index is all that will know when it was added.
+    await parts.checksums.save();
+    return made;
   });
   if (!transfer) throw new Outdated();
   return transfer;
 }
 
 async function moveOnDisk(parts: Parts, held: Held, source: SeenFile, destination: Destination) {
-  const { disk, checksums, placeholders, events } = parts;
-  const from = source.path;
-  const to = destination.place.path;
-  const isFolder = source.stat.kind === 'folder';
-  const rename = () =>
-    (isFolder ? disk.move(held, from, to, true) : checksums.move(held, from, to)).catch(
-      outdatedIfMissing,
-    );
-  await arrive(
-    parts,
-    held,
-    { from, isFolder, identity: source.stat.identity, rename },
-    destination,
-  );
-  if (isFolder) await checksums.moveWithin(from, to, true);
-  await placeholders.moveWithin(from, to, isFolder);
-  if (isFolder) events.onFolderMoved(from, to);
+  const [from, to] = [source.path, destination.place.path];
+  const { kind, identity } = source.stat;
+  const isFolder = kind === 'folder';
+  const rename = () => parts.disk.move(held, from, to, isFolder).catch(outdatedIfMissing);
+  await arrive(parts, held, { from, isFolder, identity, rename }, destination);
+  if (isFolder) parts.events.onFolderMoved(from, to);
 }
 
-export async function move(
+export function move(
   parts: Parts,
   from: string,
   to: string,
   options: TransferOptions,
 ): Promise<Transfer> {
-  const { lock, disk, work, files, aliases, log } = parts;
+  const { lock, disk, work, files, places, aliases, log } = parts;
   const locate = async () => {
-    const source = await aliases.lookUp(from);
+    const source = await places.lookUp(from);
     const entry = requireSubject(parts, source, options.precondition);
     const place = await chooseDestination(parts, 'move', entry, to, options);
     return { source, place, occupants: `${occupantOf(parts, source)} ${occupantOf(parts, place)}` };
   };
   const aside = work.newLocation();
-  const attempt = async (): Promise<Transfer> => {
-    const expected = await lock.readSteadily(locate);
+  const attempt = async (handOver: HandOver): Promise<Transfer> => {
+    const expected = await lock.read(locate);
     const { path, stat, alias } = expected.source;
     if (alias && !staysAlias(alias, expected.place)) return moveAsFile(parts, alias, to, options);
-    const handOver = await prepareToReplace(parts, expected.place);
+    await handOver.prepare(expected.place);
     // It may have been written from outside a moment ago, and be about to replace the only other version.
     if (stat?.kind === 'file' && !stat.isEvicted) {
       const onFailure = isTaken(expected.place)
         ? outdatedIfMissing
-        : logged(log, `Flushing ${path}`);
+        : logged(log, 'Flushing a file');
       await files.flush(disk.locate(path)).catch(onFailure);
     }
 
@@ -113,19 +105,10 @@ export async function move(
       if (occupants !== expected.occupants || (source.alias && !staysAlias(source.alias, place)))
         throw new Outdated();
       if (source.alias) await renameAlias(parts, held, source.alias, place.path);
-      if (source.stat)
-        await moveOnDisk(
-          parts,
-          held,
-          { path: source.path, stat: source.stat },
-          { place, handOver, aside },
-        );
+      const file = source.stat && { path: source.path, stat: source.stat };
+      if (file) await moveOnDisk(parts, held, file, { place, handOver, aside });
       return { path: place.path, replaced: isTaken(place) };
     });
   };
-  try {
-    return await retrying(from, attempt);
-  } finally {
-    await work.discard(aside);
-  }
+  return aliases.replacing(from, attempt).finally(() => work.discard(aside));
 }

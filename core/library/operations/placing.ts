@@ -1,8 +1,6 @@
 import { AppError, hasCode } from '../../errors';
-import type { Alias, HandOver } from '../aliases/aliases';
 import type { Held } from '../lock';
-import type { Parts } from '../parts';
-import type { Place } from '../places';
+import type { Parts } from './parts';
 import { Outdated } from '../retrying';
 import type { Entry, StagedFile } from '../types';
 import { realEntry } from './entries';
@@ -30,15 +28,6 @@ export async function seal(parts: Parts, location: string, modifiedMs?: number):
     .catch((error: unknown) => explainMissing(parts, location, error));
 }
 
-/** For outside the lock. Null when nothing real is there to be replaced. */
-export async function prepareToReplace(
-  { aliases }: Parts,
-  { path, stat }: Place,
-  leaving?: Alias,
-): Promise<HandOver | null> {
-  return stat && aliases.prepareHandOver({ path, stat }, leaving);
-}
-
 /** The staged files that have been brought in, and so leave nothing to remove. */
 export const admitted = new WeakSet<StagedFile>();
 
@@ -48,19 +37,17 @@ export async function placeFile(
   held: Held,
   file: StagedFile,
   path: string,
+  addedMs?: number,
 ): Promise<Entry> {
-  const { checksums, aliases, placeholders, userData, lock } = parts;
-  if (aliases.hasWithin(path, false)) lock.noteShuffle(held);
-  const stat = await checksums
-    .bringIn(held, file.location, path, file)
+  const { disk, checksums, aliases, placeholders } = parts;
+  await disk
+    .bringIn(held, file.location, path, { isFolder: false, isNew: true })
     .catch((error: unknown) => explainMissing(parts, file.location, error));
   admitted.add(file);
-  placeholders.delete(path);
-  if (aliases.hasWithin(path, false)) {
-    await aliases.forget(held, path, false);
-    await userData.saveIfPossible(held);
-  }
+  const stat = await disk.peek(path);
+  if (stat) checksums.admit({ path, stat }, file, addedMs);
+  if (aliases.hasWithin(path, false)) await aliases.forget(held, path, false);
   if (!stat) throw new AppError('failed', `${path} was moved or deleted just as it was saved`);
-  if (file.size === 0) placeholders.set({ path, identity: stat.identity });
-  return realEntry(parts, path, stat);
+  if (file.size === 0) placeholders.add(stat.identity);
+  return realEntry(parts, { path, stat });
 }

@@ -1,8 +1,8 @@
-import { AppError, nullOn } from '../../errors';
+import { AppError, hasCode } from '../../errors';
 import type { FileReader } from '../../ports';
 import type { SeenFile } from '../disk/stamps';
-import type { Parts } from '../parts';
-import { notFound } from '../refusals';
+import type { Parts } from './parts';
+import { notFound, unreadable } from '../refusals';
 import { Outdated, retrying } from '../retrying';
 import type { Entry } from '../types';
 import { entryAt, find, realEntry } from './entries';
@@ -19,15 +19,11 @@ export interface Source {
 }
 
 export function stat(parts: Parts, path: string): Promise<Entry | null> {
-  const { lock, aliases } = parts;
-  return retrying(path, () =>
-    lock.readSteadily(async () => {
-      const place = await aliases.lookUp(path);
-      return place.alias
-        ? ((await aliases.entriesOf([place.alias]))[0] ?? null)
-        : entryAt(parts, place);
-    }),
-  );
+  return retrying(path, async () => {
+    const place = await find(parts, path);
+    const [entry] = place.alias ? await parts.aliases.entriesOf([place.alias]) : [];
+    return entry ?? entryAt(parts, place);
+  });
 }
 
 /** For outside the lock. The bytes are on the device by the time it resolves. */
@@ -38,42 +34,54 @@ export async function sourceOf(parts: Parts, path: string): Promise<Source> {
   const file = alias ? await aliases.originalOf(alias) : stat && { path: stored, stat };
   if (!file) throw notFound(stored);
   // Hashing fetches it, and shows whether it still is what an alias stands for.
-  if (file.stat.isEvicted) throw new Outdated(() => checksums.measure(file.path));
-  const real = realEntry(parts, file.path, file.stat);
+  if (file.stat.isEvicted)
+    throw new Outdated({ mend: () => readingFrom(stored, checksums.measure(file.path)) });
+  const real = realEntry(parts, file);
   const entry = alias ? aliases.entryOf(alias, file.path) : real;
-  return {
-    entry,
-    file,
-    version: real.version,
-    sha256: alias?.sha256 ?? checksums.known(file)?.sha256,
-  };
+  const sha256 = alias?.sha256 ?? checksums.known(file)?.sha256;
+  return { entry, file, version: real.version, sha256 };
+}
+
+/** Null if the file is no longer there. Any other failure of storage but a full disk names the item. */
+export function readingFrom<Result>(
+  path: string,
+  reading: Promise<Result>,
+): Promise<Result | null> {
+  return reading.catch((error: unknown) => {
+    if (hasCode(error, 'not-found', 'is-a-folder', 'not-a-folder')) return null;
+    throw hasCode(error, 'no-space') ? error : unreadable(path, error);
+  });
 }
 
 /** Ties the entry to the bytes that were just read or opened. */
-export async function requireUnchanged(
-  { checksums }: Parts,
-  { file, version }: Source,
-): Promise<void> {
-  if ((await checksums.watch(file, version)) !== 'same') throw new Outdated();
+export async function requireUnchanged({ disk, checksums }: Parts, { file, version }: Source) {
+  if (checksums.compare(file, version, await disk.stat(file.path)) !== 'same') throw new Outdated();
 }
 
 /** A file that was replaced or deleted keeps its bytes for those who have it open. One edited in place does not. */
-function watching({ checksums, lock }: Parts, source: Source, reader: FileReader): FileReader {
+function watching(
+  { disk, checksums, lock }: Parts,
+  source: Source,
+  reader: FileReader,
+): FileReader {
   let { file, version } = source;
-  const looksEdited = async () => (await checksums.watch(file, version)) === 'edited';
+  const looksEdited = async () =>
+    checksums.compare(file, version, await disk.stat(file.path)) === 'edited';
   /** A new permission, link or attribute changes the stamp too, and only a hash tells it from an edit. */
   async function hasSameBytes(): Promise<boolean> {
     const measured = source.sha256 === undefined ? null : await checksums.measure(file.path);
     if (measured?.sha256 !== source.sha256 || measured?.stat.modifiedMs !== file.stat.modifiedMs)
       return false;
-    [file, version] = [measured, checksums.versionOf(measured.stat, checksums.rows.get(file.path))];
+    [file, version] = [measured, checksums.versionOf(measured)];
     return true;
   }
   return {
     async read(position, length) {
-      const bytes = await reader.read(position, length);
+      const bytes = await reader.read(position, length).catch((error: unknown) => {
+        throw unreadable(source.entry.path, error);
+      });
       // The library's own touches look like edits until it has recorded them.
-      if ((await looksEdited()) && (await lock.run(looksEdited)) && !(await hasSameBytes())) {
+      if ((await looksEdited()) && (await lock.read(looksEdited)) && !(await hasSameBytes())) {
         throw new AppError('failed', `${source.entry.path} changed while it was being read`);
       }
       return bytes;
@@ -82,9 +90,11 @@ function watching({ checksums, lock }: Parts, source: Source, reader: FileReader
   };
 }
 
-async function readerOf(parts: Parts, { file }: Source): Promise<FileReader> {
+async function readerOf(parts: Parts, source: Source): Promise<FileReader> {
+  const { file } = source;
   const location = parts.disk.locate(file.path);
-  if (file.stat.size > SMALL_BYTES) return parts.files.openRead(location);
+  if (file.stat.size > SMALL_BYTES)
+    return watching(parts, source, await parts.files.openRead(location));
   const bytes = await parts.files.readSmall(location);
   return {
     read: async (position, length) => bytes.subarray(position, position + length),
@@ -96,9 +106,7 @@ export function open(parts: Parts, path: string): Promise<{ entry: Entry; reader
   parts.survey.noteUse();
   return retrying(path, async () => {
     const source = await sourceOf(parts, path);
-    const reader = await readerOf(parts, source).catch(
-      nullOn('not-found', 'is-a-folder', 'not-a-folder'),
-    );
+    const reader = await readingFrom(path, readerOf(parts, source));
     if (!reader) throw new Outdated();
     try {
       await requireUnchanged(parts, source);
@@ -106,10 +114,7 @@ export function open(parts: Parts, path: string): Promise<{ entry: Entry; reader
       await reader.close();
       throw error;
     }
-    return {
-      entry: source.entry,
-      reader: source.file.stat.size > SMALL_BYTES ? watching(parts, source, reader) : reader,
-    };
+    return { entry: source.entry, reader };
   });
 }
 

@@ -1,5 +1,5 @@
 import { earlyFlushes } from '../../earlyFlushes';
-import type { Parts } from '../parts';
+import type { Parts } from './parts';
 import type { IncomingFile, StagedFile } from '../types';
 import { admitted, explainMissing } from './placing';
 

@@ -1,178 +1,108 @@
-import { AppError, logged } from '../../errors';
-import type { Alias } from '../aliases/aliases';
-import { isNumberedForm } from '../names';
-import { decide, type Facts } from '../decision';
-import type { Proof } from '../index/duplicates';
+import { Semaphore } from 'async-mutex';
+
+import type { HandOver } from '../aliases/aliases';
+import { decide } from '../decision';
 import type { Held } from '../lock';
-import type { Parts } from '../parts';
 import { isLasting, isScratch, nameOf, parentOf } from '../paths';
-import { freePath, type Place, requireCreatable } from '../places';
-import { Outdated, retrying } from '../retrying';
-import type { Admission, Content, Entry, StagedFile, Upload, UploadRequest } from '../types';
-import { entryAt, find, occupantOf, requirePrecondition } from './entries';
-import { placeFile, prepareToReplace, seal } from './placing';
+import { Outdated } from '../retrying';
+import type { Admission, Upload } from '../types';
+import { occupantOf } from './entries';
+import type { Parts } from './parts';
+import { placeFile, seal } from './placing';
 import { setDate } from './properties';
+import { chooseTarget, requireUploadable } from './uploadTarget';
 
-type Holding = NonNullable<Facts['target']>['holds'];
+// Flushes that overlap share the disk's commits, but each hash takes a thread.
+const PREPARED_AT_ONCE = 16;
 
-function requireUploadable(
-  parts: Parts,
-  target: Place,
-  { precondition }: UploadRequest,
-): Entry | null {
-  const entry = entryAt(parts, target);
-  if (entry?.isFolder) throw new AppError('is-a-folder', `${target.path} is a folder`);
-  if (!entry) requireCreatable(target);
-  requirePrecondition(entry, precondition);
-  return entry;
-}
+/** Gives the step for under the lock, or null if the bytes are needed and have not come. */
+async function prepare(parts: Parts, { file, request }: Upload, handOver?: HandOver) {
+  const { disk, places, aliases, duplicates, placeholders, userData, survey, clock } = parts;
+  const { policy, modifiedMs, isEditorSave = false } = request;
+  survey.noteUse();
+  const { place: expected, holds, proof: sameProof } = await chooseTarget(parts, { file, request });
+  const occupant = occupantOf(parts, expected);
+  const isExempt = file.size === 0 || isScratch(expected.path);
+  const doTwinsMatter =
+    !isExempt && (holds === 'placeholder' || (holds === 'nothing' && policy === 'skip'));
+  const search = doTwinsMatter ? await duplicates.search(file, isLasting) : null;
+  const target = { holds, isExempt, isEditorSave };
+  const decision = decide({ policy, isDuplicate: !!search?.proof, target });
+  const needsBytes = ['save', 'save-suffixed', 'replace'].includes(decision);
+  const staged = needsBytes && 'location' in file ? file : null;
+  if (needsBytes && !staged) return null;
+  if (holds === 'different' && !handOver) throw new Outdated();
+  if (holds === 'different') await handOver?.prepare(expected);
+  if (staged) await seal(parts, staged.location, modifiedMs);
 
-export function checkUpload(parts: Parts, request: UploadRequest): Promise<void> {
-  return retrying(
-    request.path,
-    async () => void requireUploadable(parts, await find(parts, request.path), request),
-  );
-}
+  return async (held: Held): Promise<Admission> => {
+    const place = await places.lookUp(expected.path);
+    const { path, stat, folder } = place;
+    if (occupantOf(parts, place) !== occupant || !folder) throw new Outdated();
+    const current = requireUploadable(parts, place, request);
+    if (sameProof) await duplicates.confirm(held, sameProof);
+    await search?.confirm(held);
+    disk.flushes.require(held, path);
+    if (stat && file.size > 0) placeholders.delete(stat.identity);
 
-/** How what is at the target compares with the upload. `same` rests on a fresh hash, unless both are empty. */
-async function compare(
-  parts: Parts,
-  { path, stat, alias }: Place,
-  file: Content,
-): Promise<{ holds: Holding; proof?: Proof }> {
-  const { checksums, duplicates, placeholders, log } = parts;
-  if (!stat && !alias) return { holds: 'nothing' };
-  if (stat?.kind === 'folder') return { holds: 'different' };
-  if (stat?.kind === 'file' && stat.size === 0 && !stat.isEvicted) {
-    if (file.size === 0) return { holds: 'same' };
-    return {
-      holds: placeholders.get(path)?.identity === stat.identity ? 'placeholder' : 'different',
-    };
-  }
-  const known = stat && checksums.known({ path, stat });
-  if (known && known.sha256 !== file.sha256) return { holds: 'different' };
-  let proof = null;
-  if (alias?.sha256 === file.sha256) proof = (await duplicates.search(file, isLasting)).proof;
-  else if (stat?.size === file.size && !stat.isEvicted) {
-    proof = await duplicates.prove(path, file).catch(logged(log, `Reading ${path}`));
-  }
-  return proof ? { holds: 'same', proof } : { holds: 'different' };
-}
-
-async function leaveAlias(parts: Parts, held: Held, target: Place, alias: Alias, original: Proof) {
-  const { aliases, disk, placeholders, lock } = parts;
-  if (!target.folder) throw new Outdated();
-  const added = await aliases.add(held, target.folder, alias, original);
-  if (target.stat) {
-    lock.noteShuffle(held);
-    await disk.remove(held, target.path, false);
-    placeholders.delete(target.path);
-  }
-  return aliases.entryOf(added, original.path);
-}
-
-/** The path itself, or for `keepsExisting` the numbered form that holds this content or is free. */
-async function chooseTarget(parts: Parts, { file, request }: Upload) {
-  const { aliases, duplicates, lock } = parts;
-  const examine = async (place: Place) => ({ place, ...(await compare(parts, place, file)) });
-  const place = await find(parts, request.path);
-  if (!request.keepsExisting || !place.folder) {
-    requireUploadable(parts, place, request);
-    return examine(place);
-  }
-  const asked = await examine(place);
-  if (asked.holds === 'same' || (asked.holds === 'nothing' && !place.obstacle)) return asked;
-  const [folder, name] = [place.folder.path, nameOf(place.path)];
-  const isForm = (path: string) => parentOf(path) === folder && isNumberedForm(nameOf(path), name);
-  for (const path of [
-    ...duplicates.candidates(file, isForm),
-    ...aliases.pathsOf(file).filter(isForm),
-  ]) {
-    const form = await examine(await find(parts, path));
-    if (form.holds === 'same') return form;
-  }
-  const path = await lock.readSteadily(() => freePath(aliases, folder, name));
-  return { place: { path, stat: null }, holds: 'nothing' as const, proof: undefined };
-}
-
-export function uploadMany(parts: Parts, uploads: Upload[]) {
-  return Promise.allSettled(uploads.map(({ file, request }) => upload(parts, file, request)));
+    if (staged && decision === 'save-suffixed') {
+      const free = await places.freePath(parentOf(path), nameOf(path));
+      return { outcome: 'renamed', entry: await placeFile(parts, held, staged, free) };
+    }
+    if (staged) {
+      if (holds === 'different') await handOver?.commit(held);
+      const outcome = decision === 'replace' ? 'replaced' : 'saved';
+      return { outcome, entry: await placeFile(parts, held, staged, path) };
+    }
+    if (search?.proof) {
+      const addedMs = clock.now();
+      const alias = {
+        path,
+        sha256: file.sha256,
+        size: file.size,
+        modifiedMs: modifiedMs ?? addedMs,
+        addedMs,
+      };
+      await aliases.add(held, folder, alias, search.proof);
+      // A placeholder goes only when its alias is on storage.
+      if (stat) await userData.save(held).then(() => disk.takeOut(held, path, false));
+      return { outcome: 'skipped', entry: aliases.entryOf(alias, search.proof.path) };
+    }
+    const entry =
+      current && modifiedMs === undefined
+        ? current
+        : await setDate(parts, held, place, modifiedMs ?? 0);
+    return { outcome: decision === 'skip' ? 'skipped' : 'unchanged', entry };
+  };
 }
 
 /** A client's file, for the very path that it names. docs/webdav.md has the outcomes as a table. */
-export function upload(parts: Parts, file: StagedFile, request: UploadRequest): Promise<Admission>;
-export function upload(
-  parts: Parts,
-  file: Content,
-  request: UploadRequest,
-): Promise<Admission | null>;
-export function upload(parts: Parts, content: Upload['file'], request: UploadRequest) {
-  const { lock, disk, aliases, duplicates, survey, clock } = parts;
-  const { policy, modifiedMs, isEditorSave = false } = request;
-  const file = content as StagedFile;
-  survey.noteUse();
-  let isSealed = false;
-  return retrying(request.path, async () => {
-    const {
-      place: expected,
-      holds,
-      proof: sameProof,
-    } = await chooseTarget(parts, { file, request });
-    const occupant = occupantOf(parts, expected);
-    const isExempt = file.size === 0 || isScratch(expected.path);
-    const doTwinsMatter =
-      !isExempt && (holds === 'placeholder' || (holds === 'nothing' && policy === 'skip'));
-    const search = doTwinsMatter ? await duplicates.search(file, isLasting) : null;
-    const decision = decide({
-      policy,
-      isDuplicate: !!search?.proof,
-      target: { holds, isExempt, isEditorSave },
-    });
-    const handOver = holds === 'different' ? await prepareToReplace(parts, expected) : null;
-    if (!isSealed && ['save', 'save-suffixed', 'replace'].includes(decision)) {
-      if (!('location' in content)) return null;
-      await seal(parts, file.location, modifiedMs);
-      isSealed = true;
-    }
-
-    return lock.run(async (held): Promise<Admission> => {
-      const target = await aliases.lookUp(expected.path);
-      if (
-        occupantOf(parts, target) !== occupant ||
-        (request.keepsExisting && target.folder && target.obstacle)
-      )
-        throw new Outdated();
-      const current = requireUploadable(parts, target, request);
-      if (sameProof) await duplicates.confirm(held, sameProof);
-      await search?.confirm(held);
-      disk.flushes.require(held, target.path);
-
-      if (current && (decision === 'skip' || decision === 'leave-unchanged')) {
-        const entry =
-          modifiedMs === undefined ? current : await setDate(parts, held, target, modifiedMs);
-        return { outcome: decision === 'skip' ? 'skipped' : 'unchanged', entry };
-      }
-      if (search?.proof && decision === 'alias') {
-        const alias = {
-          path: target.path,
-          sha256: file.sha256,
-          size: file.size,
-          modifiedMs: modifiedMs ?? clock.now(),
-        };
-        return {
-          outcome: 'skipped',
-          entry: await leaveAlias(parts, held, target, alias, search.proof),
-        };
-      }
-      if (decision === 'save-suffixed') {
-        const path = await freePath(aliases, parentOf(target.path), nameOf(target.path));
-        return { outcome: 'renamed', entry: await placeFile(parts, held, file, path) };
-      }
-      await handOver?.commit(held, { keepsNames: true });
-      return {
-        outcome: decision === 'replace' ? 'replaced' : 'saved',
-        entry: await placeFile(parts, held, file, target.path),
-      };
-    });
+export function upload(parts: Parts, one: Upload): Promise<Admission | null> {
+  return parts.aliases.replacing(one.request.path, async (handOver) => {
+    const commit = await prepare(parts, one, handOver);
+    return commit && parts.lock.run(commit);
   });
+}
+
+/** All in one hold of the lock, but for those that get in each other's way, which then go alone. */
+export async function uploadMany(parts: Parts, uploads: Upload[]) {
+  const turns = new Semaphore(PREPARED_AT_ONCE);
+  const prepared = uploads.map((one) => turns.runExclusive(() => prepare(parts, one)));
+  await Promise.allSettled(prepared);
+  const results: Promise<Admission | null>[] = [];
+  const saving = parts.lock.run(async (held) => {
+    for (const preparing of prepared) {
+      results.push(preparing.then((commit) => commit && commit(held)));
+      await Promise.allSettled(results.slice(-1));
+    }
+  });
+  await Promise.allSettled([saving]);
+  const finish = (one: Upload, at: number) =>
+    saving
+      .then(() => results[at] ?? null)
+      .catch((error: unknown) => {
+        if (error instanceof Outdated) return upload(parts, one);
+        throw error;
+      });
+  return Promise.allSettled(uploads.map(finish));
 }

@@ -7,7 +7,6 @@ import { PathTable, type TableOptions } from './pathTable';
 interface StoredTableOptions<Row, Key extends string> extends TableOptions<Row, Key> {
   keyValue: KeyValuePort;
   prefix: string;
-  purpose?: 'cache';
   // Checked by hand: a schema library takes seconds over 50,000 rows in Hermes.
   isRow(row: Partial<Row>): boolean;
   /** How many ordinary rows one counts for. */
@@ -21,7 +20,10 @@ interface Page<Row> {
 }
 
 const PAGE_WEIGHT = 128;
+// A table with this many times the pages that its rows need is packed anew at launch.
+const MOST_SLACK = 1.1;
 const PAGE_KEY = /^p(\d+)$/;
+const newPage = <Row>(number: number): Page<Row> => ({ number, rows: new Set(), weight: 0 });
 const LIBRARY_PATH = /^\/$|^(\/(?!\.\.?(\/|$))[^/\0]+)+$/;
 
 /**
@@ -33,7 +35,7 @@ export class StoredTable<
   Key extends string = never,
 > extends PathTable<Row, Key> {
   private readonly pageOf = new Map<Row, Page<Row>>();
-  private lastPage: Page<Row> = { number: 0, rows: new Set(), weight: 0 };
+  private lastPage = newPage<Row>(0);
   private readonly unsaved = new Set<Page<Row>>();
   /** Keys that go once the pages are saved. */
   private readonly obsolete = new Set<string>();
@@ -54,19 +56,28 @@ export class StoredTable<
     // Where a save was cut short a row can be in two values, and the highest page has the newer.
     const values = [...(await keyValue.read(prefix))].sort(([a], [b]) => numberOf(a) - numberOf(b));
     const damaged = new Map<string, string>();
-    this.lastPage.number = numberOf(values.at(-1)?.[0] ?? '') + 1;
+    const loaded = new Map<string, Row[]>();
+    let weight = 0;
     for (const [key, text] of values) {
       const data: unknown[] | null = decodeRecord(text, Array.isArray);
       const rows = data?.filter(this.isRow) ?? [];
       if (rows.length !== data?.length) damaged.set(key, text);
-      const page: Page<Row> = { number: numberOf(key), rows: new Set(), weight: 0 };
-      // Format 1 grouped rows by checksum, without a bound. Those go to new pages.
-      for (const row of rows) {
-        if (page.number < 0) this.set(row);
-        else this.setIn(page, row);
-      }
-      if (page.number >= 0) this.unsaved.delete(page);
+      loaded.set(key, rows);
+      for (const row of rows) weight += this.weightOf(row);
+      await clock.yieldTurn();
+    }
+    // Format 1 grouped rows by checksum, in values that are no pages.
+    const isRepacked =
+      values.some(([key]) => numberOf(key) < 0) ||
+      values.length > Math.ceil(weight / PAGE_WEIGHT) * MOST_SLACK;
+    const next = newPage<Row>(numberOf(values.at(-1)?.[0] ?? '') + 1);
+    this.lastPage = next;
+    for (const [key, rows] of loaded) {
+      const page = isRepacked || damaged.has(key) ? undefined : newPage<Row>(numberOf(key));
+      for (const row of rows) this.setIn(page ?? this.openPage(), row);
+      if (page) this.unsaved.delete(page);
       else if (!damaged.has(key)) this.obsolete.add(key);
+      if (page?.number === next.number - 1 && next.weight === 0) this.lastPage = page;
       await clock.yieldTurn();
     }
     return damaged;
@@ -75,9 +86,6 @@ export class StoredTable<
   /** The next save removes these damaged values, having stored their sound rows anew. */
   abandon(keys: Iterable<string>): void {
     for (const key of keys) this.obsolete.add(key);
-    for (const [row, page] of [...this.pageOf]) {
-      if (this.obsolete.has(this.keyOf(page))) this.setIn(this.openPage(), row);
-    }
   }
 
   override set(row: Row): void {
@@ -105,7 +113,7 @@ export class StoredTable<
   }
 
   save(): Promise<void> {
-    const { keyValue, purpose, clock } = this.store;
+    const { keyValue, prefix, clock } = this.store;
     return this.saving.runExclusive(async () => {
       // Highest first, so that a row which has outgrown its page is never in neither.
       const pages = [...this.unsaved].sort((a, b) => b.number - a.number);
@@ -114,20 +122,16 @@ export class StoredTable<
         this.unsaved.delete(page);
         const value = page.rows.size > 0 ? encodeRecord([...page.rows]) : null;
         await keyValue
-          .write(new Map([[this.keyOf(page), value]]), purpose)
+          .write(new Map([[`${prefix}p${page.number}`, value]]))
           .catch((error: unknown) => {
             this.unsaved.add(page);
             throw error;
           });
       }
       if (this.obsolete.size === 0) return;
-      await keyValue.write(new Map([...this.obsolete].map((key) => [key, null])), purpose);
+      await keyValue.write(new Map([...this.obsolete].map((key) => [key, null])));
       this.obsolete.clear();
     });
-  }
-
-  private keyOf(page: Page<Row>): string {
-    return `${this.store.prefix}p${page.number}`;
   }
 
   private weightOf(row: Row): number {
@@ -136,7 +140,7 @@ export class StoredTable<
 
   private openPage(outgrown?: Page<Row>): Page<Row> {
     if (this.lastPage.weight >= PAGE_WEIGHT || this.lastPage === outgrown) {
-      this.lastPage = { number: this.lastPage.number + 1, rows: new Set(), weight: 0 };
+      this.lastPage = newPage(this.lastPage.number + 1);
     }
     return this.lastPage;
   }

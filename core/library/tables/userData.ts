@@ -27,28 +27,26 @@ export type Move = Infer<typeof MoveShape>;
 type Table = Pick<StoredTable<never>, 'isSaved' | 'load' | 'abandon' | 'save'>;
 
 /**
- * The records that cannot be rebuilt from the disk: aliases and properties. A rename and the rows
- * that follow it cannot be saved in one step, so such a move is noted first and replayed at launch.
+ * The records that cannot be rebuilt from the disk: aliases and properties. Each hold of the lock ends
+ * by saving them. A rename and the rows that follow it cannot be saved in one step, so such a move is
+ * noted first and replayed at launch.
  */
 export class UserData {
-  private readonly tables: Table[] = [];
   private readonly moveKey: string;
   private hasNotedMove = false;
+  private undoings: (() => void)[] = [];
 
   constructor(
     private readonly ports: Pick<Ports, 'keyValue' | 'clock' | 'log'>,
     libraryId: string,
     private readonly flushes: Flushes,
+    private readonly tables: Table[],
   ) {
     this.moveKey = `${libraryId}.pending-move`;
   }
 
   get isSaved(): boolean {
     return !this.hasNotedMove && this.tables.every((table) => table.isSaved);
-  }
-
-  include(table: Table): void {
-    this.tables.push(table);
   }
 
   /** Gives the move that the last run left noted. Damaged text is set aside, never overwritten. */
@@ -80,30 +78,28 @@ export class UserData {
     await this.ports.keyValue.write(new Map([[this.moveKey, encodeRecord(move)]]));
   }
 
-  /** For a change that lives in the records alone. If it cannot be saved, it is undone and refused. */
-  async commit(held: Held, change: () => void, undo: () => void): Promise<void> {
-    await this.save(held);
-    change();
-    await this.save(held).catch((error: unknown) => {
-      undo();
-      throw error;
-    });
+  /** For a change just made that lives in the records alone. Unless it is saved, it is undone and refused. */
+  pledge(_held: Held, undo: () => void): void {
+    this.undoings.unshift(undo);
   }
 
   /**
-   * For records that only follow a change which the disk already shows. A full disk does not turn that
-   * change into a refusal: the next save includes them, or the next launch works them out again.
+   * For the end of a hold. A full disk does not refuse records that only follow a change which the disk
+   * already shows: the next save includes them, or the next launch works them out again.
    */
-  async saveIfPossible(held: Held): Promise<void> {
-    await this.save(held).catch(logged(this.ports.log, 'Saving aliases and properties'));
+  async settle(held: Held, hasFailed: boolean): Promise<void> {
+    if (hasFailed) for (const undo of this.undoings.splice(0)) undo();
+    const onFailure = logged(this.ports.log, 'Saving aliases and properties');
+    await this.save(held).catch(this.undoings.length > 0 ? undefined : onFailure);
   }
 
-  private async save(held: Held): Promise<void> {
-    if (this.isSaved) return;
+  /** Only for where the holder's next step must not reach storage ahead of the records. */
+  async save(held: Held): Promise<void> {
     // Records never reach storage ahead of the changes that they tell of.
-    await this.flushes.finish(held);
+    if (!this.isSaved) await this.flushes.finish(held);
     for (const table of this.tables) if (!table.isSaved) await table.save();
     if (this.hasNotedMove) await this.ports.keyValue.write(new Map([[this.moveKey, null]]));
     this.hasNotedMove = false;
+    this.undoings = [];
   }
 }

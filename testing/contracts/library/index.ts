@@ -1,3 +1,5 @@
+import { describeAdded } from './added';
+import { describeBatches } from './batches';
 import { describeConcurrency } from './concurrency';
 import { describeDuplicates } from './duplicates';
 import { describeFullDisk } from './fullDisk';
@@ -12,6 +14,8 @@ export function describeLibraryContract(name, createPorts) {
     openForEachTest(createPorts);
     describeNames();
     describeDuplicates();
+    describeAdded();
+    describeBatches();
     describeOutsideChanges();
     describeWholeness(name);
     describeFullDisk();

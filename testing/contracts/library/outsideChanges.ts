@@ -98,6 +98,42 @@ export function describeOutsideChanges() {
     });
   });
 
+  describe.each(['with', 'without'])('%s the index, the aliases in /Backup', (index) => {
+    const FILES = { '/a': 'one', '/Backup/a': 'one', '/Backup/b': 'two', '/Backup/c': 'three' };
+    async function whileClosed(change) {
+      await fill(library, FILES);
+      await library.close();
+      const keys = index === 'with' ? [] : (await host.keyValue.read('local.index.')).keys();
+      await host.keyValue.write(new Map([...keys].map((key) => [key, null])));
+      await change();
+      await relaunch();
+    }
+    async function write(files) {
+      await host.files.makeFolder(`${root}/Backup`);
+      for (const [path, text] of Object.entries(files))
+        await host.files.writeText(root + path, text);
+    }
+
+    it.each([
+      ['its real files', { '/Backup/b': 'TWO', '/Backup/c': 'THREE' }],
+      ['all its names', { '/Backup/a': 'ONE', '/Backup/b': 'TWO', '/Backup/c': 'THREE' }],
+    ])('follow it when it is renamed and a new one has %s', async (_, newer) => {
+      await whileClosed(() => outside.rename('/Backup', '/Old').then(() => write(newer)));
+      expect([await everything(), notices]).toEqual([
+        { '/a': 'one', '/Old/a': 'one', '/Old/b': 'two', '/Old/c': 'three', ...newer },
+        [],
+      ]);
+    });
+
+    it('stay when the library is restored from a backup', async () => {
+      await whileClosed(async () => {
+        for (const path of ['/a', '/Backup']) await outside.remove(path);
+        await write({ '/a': 'one', '/Backup/b': 'two', '/Backup/c': 'three' });
+      });
+      expect([await everything(), notices]).toEqual([FILES, []]);
+    });
+  });
+
   it.each([
     ['an upload', () => upload(library, '/b', 'two'), { '/a': 'one', '/b': 'two' }],
     ['a twin', () => upload(library, '/b', 'one'), { '/a': 'one', '/b': 'one' }],

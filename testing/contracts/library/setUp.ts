@@ -7,9 +7,10 @@ export const DATE = Date.UTC(2019, 4, 6);
 // Each is new for each test. `host` has the ports as an outside program uses them. The library's own
 // storage calls are listed in `calls`, and each first awaits the function of its name in `hooks`.
 export let host, library, notices, root, workFolder, calls, hooks;
-let ports;
+let ports, nowMs;
 
 export const setHooks = (next) => void (hooks = next);
+export const setNow = (ms) => void (nowMs = ms);
 export const relaunch = async () => {
   await library?.close();
   ({ library } = await openTestLibrary(ports, notices));
@@ -42,7 +43,7 @@ export function openForEachTest(createPorts) {
   beforeEach(async () => {
     host = await createPorts();
     ({ root, workFolder } = host.storage.local);
-    [calls, hooks, notices, library] = [[], {}, [], null];
+    [calls, hooks, notices, library, nowMs] = [[], {}, [], null, undefined];
     const observed = (port) =>
       new Proxy(port, {
         get:
@@ -57,6 +58,11 @@ export function openForEachTest(createPorts) {
       ...host,
       files: observed(host.files),
       keyValue: observed(host.keyValue),
+      clock: {
+        now: () => nowMs ?? host.clock.now(),
+        after: (ms, call) => host.clock.after(ms, call),
+        yieldTurn: () => host.clock.yieldTurn(),
+      },
       log: { error() {} },
     };
     await relaunch();

@@ -1,5 +1,17 @@
 import { fill, readAll, readEverything, upload } from '../../storage/library';
-import { calls, codeOf, hooks, library, outside, refuse, REPLACE, root, setHooks } from './setUp';
+import {
+  calls,
+  codeOf,
+  hooks,
+  host,
+  library,
+  outside,
+  refuse,
+  REPLACE,
+  root,
+  setHooks,
+  workFolder,
+} from './setUp';
 
 export function describeWholeness(name) {
   describe('while folders are being renamed', () => {
@@ -52,6 +64,42 @@ export function describeWholeness(name) {
     expect([await codeOf(library.copy('/x', '/y')), await library.stat('/y')]).toEqual([
       'failed',
       null,
+    ]);
+  });
+
+  it.each([
+    ['list', '/x/sub'],
+    ['copy', '/x/sub/b'],
+  ])('names the item and the reason when storage will not %s it', async (call, item) => {
+    await fill(library, { '/x/a': 'one', '/x/sub/b': 'two' });
+    hooks[call] = hooks.hash = (path) => (path === root + item ? refuse('failed')() : undefined);
+    await expect(library.copy('/x', '/y')).rejects.toThrow(`${item} cannot be read: Refused by`);
+    expect((await library.rebuildIndex(() => {}, { isCancelled: false })).unreadable).toEqual([
+      { path: item, reason: 'Refused by the test' },
+    ]);
+  });
+
+  it.each([
+    ['list', (count) => `/x/sub/${count}`, '/x/sub'],
+    ['copy', () => '/x/sub/b', '/x/sub/b'],
+  ])('names what another program keeps writing to during each %s', async (call, pathOf, item) => {
+    await fill(library, { '/x/a': 'one', '/x/sub/b': 'two' });
+    let count = 0;
+    hooks[call] = async () => {
+      await new Promise((resolve) => setTimeout(resolve, 20));
+      await host.files.writeText(root + pathOf((count += 1)), 'x'.repeat(count));
+    };
+    await expect(library.copy('/x', '/y')).rejects.toThrow(`${item} keeps changing`);
+  });
+
+  it('stops a copy between files, having made nothing', async () => {
+    await fill(library, { '/x/a': 'one', '/x/b': 'two', '/x/c': 'three' });
+    const signal = { isCancelled: false };
+    const onProgress = ({ done, total }) => (signal.isCancelled = done === 1 && total === 3);
+    expect(await codeOf(library.copy('/x', '/y', { signal, onProgress }))).toBe('cancelled');
+    expect([await library.stat('/y'), await host.files.list(`${workFolder}/temp`)]).toEqual([
+      null,
+      [],
     ]);
   });
 
