@@ -15,7 +15,7 @@ export const keyValue: KeyValuePort = {
     return values;
   }),
 
-  write: guarded(async (changes, purpose) => {
+  write: guarded(async (changes) => {
     const stored: [string, string][] = [];
     const removed: string[] = [];
     for (const [key, value] of changes) {
@@ -25,6 +25,6 @@ export const keyValue: KeyValuePort = {
     // async-storage refuses an empty batch.
     if (stored.length > 0) await AsyncStorage.multiSet(stored);
     if (removed.length > 0) await AsyncStorage.multiRemove(removed);
-    if (purpose !== 'cache') await offThread(native.flushKeyValue());
+    await offThread(native.flushKeyValue());
   }),
 };
