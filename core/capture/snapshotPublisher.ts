@@ -1,8 +1,10 @@
 import { Mutex } from 'async-mutex';
 
 import { batched, IN_A_LULL } from '../batched';
+import { logged } from '../errors';
 import { ALL_GROUPS, groupOf } from '../library/groups';
 import type { OpenLibrary } from '../library/openLibrary';
+import type { Ports } from '../ports';
 import { encodeRecord, writeRecord } from '../records';
 import type { SheetSettings } from '../settings';
 import { checksumList, snapshotFile, snapshotFolder } from './snapshot';
@@ -13,17 +15,21 @@ interface Sources {
   getLibrary(): OpenLibrary;
 }
 
-/** Keeps the share sheet's snapshot up to date, rewriting only the parts that changed. */
+/** Keeps the share sheet's snapshot up to date, rewriting only the parts that changed, on a host that needs one. */
 export class SnapshotPublisher {
   private readonly outdated = new Set<string>();
   private readonly publishing = new Mutex();
   private readonly later;
 
   constructor(
-    private readonly ports: SheetPorts,
+    private readonly ports: SheetPorts & Pick<Ports, 'storage'>,
     private readonly sources: Sources,
   ) {
     this.later = batched(ports.clock, IN_A_LULL, () => void this.publish());
+    // Up to 0.2.0 every host wrote one, on Android onto shared storage.
+    const removeOld = () =>
+      ports.files.remove(snapshotFolder(ports)).catch(logged(ports.log, 'Removing the snapshot'));
+    if (!ports.storage.needsSnapshot) void this.publishing.runExclusive(removeOld);
   }
 
   outdate(...parts: ('settings' | 'folders')[]): void {
@@ -55,6 +61,7 @@ export class SnapshotPublisher {
   }
 
   private mark(parts: string[]): void {
+    if (!this.ports.storage.needsSnapshot) return;
     for (const part of parts) this.outdated.add(part);
     this.later.request();
   }

@@ -1,6 +1,7 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 
 import { openApp } from '../../../core/app/openApp';
+import { loadSettings } from '../../../core/app/settings';
 import type { Notice } from '../../../core/app/types';
 import { type HandOff, queueingHandOff } from '../../../core/capture/handOff';
 import type { Job } from '../../../core/capture/job';
@@ -79,11 +80,14 @@ export async function add(paths: string[], flags: AddFlags): Promise<void> {
   // To the job this is a kill: what was copied is saved by the next run, which names the rest.
   process.once('SIGINT', () => process.exit(INTERRUPTED_STATUS));
 
+  // Only the process that holds the home may mend the settings, and it tells of the damage.
+  const readOnly = { ...ports.keyValue, write: async () => {} };
+  const settings = await loadSettings(readOnly, () => {}, ports.log);
   const jobs: Job[] = [];
   const queueing = queueingHandOff(sheetPorts);
   const handOff: HandOff = {
     ...queueing,
-    settings: async () => ({ ...(await queueing.settings()), silentMode: true }),
+    settings: async () => ({ ...settings, silentMode: true }),
     async leave(job) {
       await queueing.leave(job);
       jobs.push(job);

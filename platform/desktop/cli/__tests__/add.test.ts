@@ -33,3 +33,20 @@ it('does not repeat a failure that it has printed', async () => {
   expect((await add(`${home}/missing`, '--text', 'one')).status).toBe(1);
   expect(await add('--text', 'two')).toMatchObject({ status: 0, stderr: '' });
 });
+
+it('goes by the stored folder and policy, and leaves no snapshot', async () => {
+  await add('--text', 'first');
+  const settings = { defaultFolderPath: '/Mine', duplicatePolicy: 'rename' };
+  fs.writeFileSync(`${home}/private/state/settings.json`, encodeRecord(settings));
+  expect((await add('--text', 'first')).stdout).toBe('Saved to /Mine/first (2).txt\n');
+  expect(fs.existsSync(`${home}/private/shared/snapshot`)).toBe(false);
+});
+
+it('saves with damaged settings, and tells of them', async () => {
+  await add('--text', 'first');
+  fs.writeFileSync(`${home}/private/state/settings.json`, '{');
+  expect(await add('--text', 'second')).toMatchObject({
+    stdout: 'Saved to /Inbox/second.txt\n',
+    stderr: expect.stringContaining('Some settings were damaged'),
+  });
+});
