@@ -112,8 +112,7 @@ class Session {
     await this.configuring;
     const fate = FATES[this.stage][ending];
     if (fate === 'discard') this.cancellation.cancel();
-    // Discarding does not wait for a long flush.
-    if (fate !== 'discard' || !this.job) await this.work;
+    await this.work;
     const { job, handOff, manifest, ledger } = this;
     if (!job) {
       const isNothing = manifest.items.length === 0 && this.stage === 'finished';
