@@ -3,7 +3,7 @@ import { randomBytes } from 'node:crypto';
 import { existsSync, readdirSync, rmSync, statSync, utimesSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { openPage } from '../../testing/interface/browser';
+import { LANDSCAPE, openPage } from '../../testing/interface/browser';
 import { eventually, withBrowser } from './harness';
 
 const { samples, start } = withBrowser();
@@ -231,4 +231,40 @@ test('Retry saves a share once what stood in its way has gone', async () => {
   await user.button('Retry').click();
   await user.verdict('Saved to /Inbox');
   await eventually(() => expect(user.list('Inbox')).toEqual(['a.txt']));
+});
+
+/** Whether the end of an element's text is drawn, with nothing over it and nothing cutting it off. */
+const showsEnd = (locator) =>
+  locator.evaluate((element) => {
+    const range = document.createRange();
+    range.selectNodeContents(element);
+    const { right, bottom } = [...range.getClientRects()].at(-1);
+    return element.contains(document.elementFromPoint(right - 3, bottom - 3));
+  });
+
+test.each([
+  ['upright', { width: 360, height: 640 }],
+  ['in landscape', LANDSCAPE],
+])('beside 25 folders, an item that failed shows its name and reason: %s', async (_, viewport) => {
+  const files = Object.fromEntries(Array.from({ length: 25 }, (__, n) => [`Album ${n}/`, '']));
+  const user = await start({ files, viewport });
+  await user.drop({ files: [user.app.outside('Trip/', ''), user.app.outside('a.txt', 'a')] });
+  await user.page.getByRole('radio', { name: '/Inbox' }).waitFor();
+  for (const text of ['Trip', 'A folder cannot be saved. Drop the files inside it.', 'Save'])
+    expect([text, await showsEnd(user.page.getByText(text, { exact: true }))]).toEqual([
+      text,
+      true,
+    ]);
+});
+
+test('the name of the file that is already saved shows, however long its path', async () => {
+  const name = 'Rental contract for the flat in the old town, signed by both parties.txt';
+  const held = `${'Papers that are kept for a long time/'.repeat(6)}${name}`;
+  const user = await startSilent({ files: { [held]: 'signed' } });
+  // The verdict would close by itself.
+  await user.page.clock.install();
+  await user.page.clock.pauseAt(Date.now() + 60_000);
+  await user.drop({ files: [user.app.outside('a.txt', 'signed')] });
+  const where = user.page.getByText(/^It is at \/Papers/);
+  expect([(await where.textContent()).endsWith(name), await showsEnd(where)]).toEqual([true, true]);
 });

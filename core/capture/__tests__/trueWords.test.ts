@@ -262,11 +262,13 @@ it.each(['app', 'extension'])('offers every folder beside an odd one, in the %s'
   const { ports } = await launch();
   const odd = ['/a\\..', '/b\\..\\c', '/line\nbreak', '/x:y', '/end. '];
   for (const folder of [...odd, '/a\\../Inside']) ports.files.put(`/local/files${folder}/x`, 'x');
-  const { app } = await relaunch(ports);
+  const { app, api, paths } = await relaunch(ports);
   await new Promise(setImmediate);
   const share = shareOf(ports, [a]);
   const session = where === 'app' ? app.openShare(share) : startShareSession(ports, share);
   const { folders } = await reachPhase(session, 'choosing');
   expect(folders.sort()).toEqual([...odd, '/a\\../Inside', '/Inbox'].sort());
-  expect((await runSheet(session)).message).toBe('Saved to /Inbox');
+  expect((await runSheet(session, '/a\\../New')).message).toBe('Saved to /a\\../New');
+  await api.refresh();
+  expect(paths()).toContain('/a\\../New/a.txt');
 });
