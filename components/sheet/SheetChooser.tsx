@@ -6,6 +6,7 @@ import { AppError } from '../../core/errors';
 import { foldName, NAME_TAKEN } from '../../core/library/names';
 import { childPath } from '../../core/library/paths';
 import { countOf } from '../../core/wording';
+import { useIsShort } from '../../hooks/useIsShort';
 import { FailureList } from '../FailureList';
 import { FolderChooser } from '../folders/FolderChooser';
 import { Label } from '../Label';
@@ -19,6 +20,8 @@ interface Props {
 
 export function SheetChooser({ session, state, onCancel }: Props) {
   const { counts, failures, folders, defaultFolder, isPartial } = state;
+  // Above the tree, the list of failures must not give way to it. Beside it, it must to the buttons.
+  const isShort = useIsShort();
   // The share that this one waited behind may have made a folder.
   useEffect(() => void session.chooseFolder(), [session]);
 
@@ -44,7 +47,7 @@ export function SheetChooser({ session, state, onCancel }: Props) {
       onCancel={onCancel}
     >
       {failures.length > 0 && (
-        <View style={styles.failures}>
+        <View style={[styles.failures, { flexShrink: isShort ? 1 : 0 }]}>
           <Label role="alert" variant="labelLarge" tone="error" style={styles.heading}>
             {countOf(failures.length, 'item')} could not be received
           </Label>
@@ -56,6 +59,6 @@ export function SheetChooser({ session, state, onCancel }: Props) {
 }
 
 const styles = StyleSheet.create({
-  failures: { flexShrink: 0, maxHeight: 160, paddingBottom: 10 },
+  failures: { maxHeight: 160, paddingBottom: 10 },
   heading: { paddingHorizontal: 24 },
 });
