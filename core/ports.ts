@@ -81,9 +81,9 @@ export interface KeyValuePort {
   read(prefix: string): Promise<Map<string, string>>;
   /**
    * Null removes a key. Each key changes atomically and, once this resolves, survives a power cut.
-   * For a `cache` it survives a kill, and a power cut may undo or damage it. Values stay under 1 MB.
+   * Values stay under 1 MB.
    */
-  write(changes: Map<string, string | null>, purpose?: 'cache'): Promise<void>;
+  write(changes: Map<string, string | null>): Promise<void>;
 }
 
 /** Standard error on a computer, the system log on a phone. Nothing is sent anywhere. */

@@ -25,11 +25,11 @@ export function createDesktopKeyValue(folder: string): KeyValuePort {
   }
 
   /** Every value is written before any is replaced, so a full disk changes nothing. */
-  async function store(values: Map<string, string>, isDurable: boolean) {
+  async function store(values: Map<string, string>) {
     const paths = [...values.keys()];
     try {
       await forEachInSlices(values, ([path, value]) => fs.writeFileSync(draftOf(path), value));
-      if (isDurable) for (const path of paths) await flush(draftOf(path));
+      for (const path of paths) await flush(draftOf(path));
       await forEachInSlices(paths, (path) => fs.renameSync(draftOf(path), path));
     } catch (error) {
       await forEachInSlices(paths, (path) => fs.rmSync(draftOf(path), { force: true }));
@@ -37,23 +37,23 @@ export function createDesktopKeyValue(folder: string): KeyValuePort {
     }
   }
 
-  async function write(changes: Map<string, string | null>, isDurable: boolean) {
+  async function write(changes: Map<string, string | null>) {
     const stored = new Map<string, string>();
     const removed: string[] = [];
     for (const [key, value] of changes) {
       if (value === null) removed.push(pathOf(key));
       else stored.set(pathOf(key), value);
     }
-    await store(stored, isDurable);
+    await store(stored);
     await forEachInSlices(removed, (path) => fs.rmSync(path, { force: true }));
-    if (isDurable) await flush(folder);
+    await flush(folder);
   }
 
   return {
     read: translating((prefix) => turns.runExclusive(() => read(prefix))),
-    write: translating((changes, purpose) => {
+    write: translating((changes) => {
       const asOfNow = new Map(changes);
-      return turns.runExclusive(() => write(asOfNow, purpose !== 'cache'));
+      return turns.runExclusive(() => write(asOfNow));
     }),
   };
 }

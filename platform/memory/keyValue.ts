@@ -4,7 +4,6 @@ import type { MemoryFiles } from './files';
 
 export class MemoryKeyValue implements KeyValuePort {
   readonly values = new Map<string, string>();
-  private readonly unflushed = new Set<string>();
 
   /** It takes no room on `disk`, but cannot be written to while that is full. */
   constructor(private readonly disk?: MemoryFiles) {}
@@ -13,19 +12,12 @@ export class MemoryKeyValue implements KeyValuePort {
     return new Map([...this.values].filter(([key]) => key.startsWith(prefix)));
   }
 
-  async write(changes: Map<string, string | null>, purpose?: 'cache'): Promise<void> {
+  async write(changes: Map<string, string | null>): Promise<void> {
     const isFull = this.disk?.isFull;
     for (const [key, value] of changes) {
       if (value === null) this.values.delete(key);
       else if (isFull) throw new AppError('no-space', NOT_ENOUGH_STORAGE);
       else this.values.set(key, value);
-      if (value !== null && purpose === 'cache') this.unflushed.add(key);
-      else this.unflushed.delete(key);
     }
-  }
-
-  cutPower(): void {
-    for (const key of this.unflushed) this.values.set(key, '');
-    this.unflushed.clear();
   }
 }

@@ -86,7 +86,6 @@ export function createMemoryPorts({ realTimers = false, icloud = false } = {}) {
     /** What was not flushed vanishes; see `MemoryFiles.cutPower`. */
     cutPower(wasWritten?: () => boolean) {
       files.cutPower(wasWritten);
-      ports.keyValue.cutPower();
       ports.process.relaunch();
     },
     setIcloudAvailable(isAvailable: boolean) {

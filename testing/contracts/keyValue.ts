@@ -20,11 +20,8 @@ export function describeKeyValueContract(name, setUp) {
       expect(await read('k.')).toEqual({ 'k.1': 'new' });
     });
 
-    it('applies overlapping writes in order, whatever their purpose', async () => {
-      const purposes = [undefined, 'cache', undefined, 'cache'];
-      await Promise.all(
-        purposes.map((purpose, turn) => store.write(new Map([['k', `${turn}`]]), purpose)),
-      );
+    it('applies overlapping writes in order', async () => {
+      await Promise.all([0, 1, 2, 3].map((turn) => write({ k: `${turn}` })));
       expect(await read('k')).toEqual({ k: '3' });
     });
 

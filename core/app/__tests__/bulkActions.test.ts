@@ -33,9 +33,11 @@ it('goes on deleting in the location where it began, when the app turns to anoth
   const ports = createMemoryPorts({ icloud: true });
   const { api, paths, stored } = await launchWithFiles(ports);
   ports.files.put('/icloud/files/c', 'another c');
-  const release = holdAt(ports, '/a');
+  // As the first item's bytes go, which is outside the library's lock.
+  const release = holdAt(ports, '-1', ['remove']);
   const deleting = api.remove(PATHS);
   await api.updateSettings({ storageRoot: 'icloud' });
+  expect(paths()).toEqual(['/b', '/c']);
   release();
   await deleting;
   expect([paths(), stored('/icloud/files')]).toEqual([[], { '/c': 'another c' }]);

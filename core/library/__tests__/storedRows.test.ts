@@ -17,12 +17,12 @@ const pathOf = (n) => `/A rather long name, as a camera or an export gives them 
 function countingWrites(ports) {
   const written = { characters: 0, longest: 0 };
   const write = ports.keyValue.write.bind(ports.keyValue);
-  ports.keyValue.write = (changes, purpose) => {
+  ports.keyValue.write = (changes) => {
     for (const value of changes.values()) {
       written.characters += value?.length ?? 0;
       written.longest = Math.max(written.longest, Buffer.byteLength(value ?? ''));
     }
-    return write(changes, purpose);
+    return write(changes);
   };
   return written;
 }
