@@ -1,45 +1,79 @@
-import { uploadAll, type Observer, type Upload, type Verdict } from './uploading';
+import { isHidden, ROOT } from '../core/library/paths';
+import { countOf } from '../core/wording';
+import { MOST_ITEMS } from '../core/webdav/page/api';
+import type { Folder } from './folders';
+import type { Upload, Verdict } from './types';
+import { type Observer, sizeOf, type Stage, type Uploader } from './Uploader';
+import { verdictOnRenamed } from './verdicts';
 
 export interface Activity {
-  stage: 'checking' | 'sending';
-  doneBytes: number;
+  stage: Stage;
+  fraction: number;
 }
 
-const sizeOf = ({ file }: Upload) => file?.size ?? 0;
+const COUNTED = ['saved', 'skipped', 'failed', 'cancelled'] as const;
+
+const bytesOf = (uploads: Upload[]) => uploads.reduce((sum, one) => sum + sizeOf(one), 0);
 
 /** The uploads that one set of totals is about. Files added while it runs join it. */
 export class Batch implements Observer {
-  readonly counts: Record<Verdict['kind'], number> = {
-    saved: 0,
-    skipped: 0,
-    created: 0,
-    failed: 0,
-    cancelled: 0,
-  };
-  readonly active = new Map<Upload, Activity>();
+  readonly active = new Map<Upload[], Activity>();
   /** Failed or cancelled. */
   readonly unsaved = new Map<Upload, Verdict>();
   /** The others, in the order that they ended. */
-  readonly finished: [Upload, Verdict][] = [];
-  waiting = 0;
+  readonly finished = new Map<Upload, Verdict>();
+  readonly renamedFolders = new Map<Folder, Verdict>();
+  private waiting = 0;
   private totalBytes = 0;
   private settledBytes = 0;
   private runs = 0;
   private canceller = new AbortController();
 
-  constructor(private readonly listener: { onChange(): void; onEnd(): void }) {}
+  constructor(
+    private readonly uploader: Uploader,
+    private readonly listener: { onChange(): void; onEnd(): void },
+  ) {}
 
   get isRunning(): boolean {
     return this.runs > 0;
   }
 
+  get isWaitingForPhone(): boolean {
+    return this.isRunning && this.uploader.phone.isAway;
+  }
+
   /** From 0 to 1. */
   get progress(): number {
     let doneBytes = this.settledBytes;
-    for (const activity of this.active.values()) {
-      if (activity.stage === 'sending') doneBytes += activity.doneBytes;
+    for (const [uploads, { stage, fraction }] of this.active) {
+      if (stage === 'sending') doneBytes += fraction * bytesOf(uploads);
     }
     return doneBytes / Math.max(this.totalBytes, 1);
+  }
+
+  /** As in "28 saved", "1 skipped" and "1 failed". */
+  get totals(): string[] {
+    const verdicts = [...this.finished.values(), ...this.unsaved.values()];
+    const parts = COUNTED.flatMap((wanted) => {
+      const { length } = verdicts.filter(({ kind }) => kind === wanted);
+      return length > 0 ? `${length} ${wanted}` : [];
+    });
+    if (this.isRunning && this.waiting > 0) return [...parts, `${this.waiting} to go`];
+    if (this.isRunning) return ['Reading…'];
+    if (parts.length > 0) return parts;
+    return [verdicts.length > 0 ? countOf(verdicts.length, 'empty folder') : 'No files were found'];
+  }
+
+  /** What is on the phone but will not be seen where it is expected, as in "3 hidden". */
+  get remarks(): string[] {
+    let [hidden, renamed] = [0, this.renamedFolders.size];
+    for (const [{ file, label }, { isRenamed }] of this.finished) {
+      if (file && isHidden(ROOT + label)) hidden += 1;
+      if (isRenamed) renamed += 1;
+    }
+    return Object.entries({ hidden, renamed }).flatMap(([word, count]) =>
+      count > 0 ? `${count} ${word}` : [],
+    );
   }
 
   /** `reading` is a promise while a dropped folder is being listed. */
@@ -49,9 +83,8 @@ export class Batch implements Observer {
     this.listener.onChange();
     const uploads = await reading;
     this.waiting += uploads.length;
-    for (const upload of uploads) this.totalBytes += sizeOf(upload);
     this.listener.onChange();
-    await uploadAll(uploads, signal, this);
+    await this.uploader.upload(uploads, signal, this);
     this.runs -= 1;
     this.listener.onChange();
     if (!this.isRunning) this.listener.onEnd();
@@ -62,36 +95,68 @@ export class Batch implements Observer {
     this.canceller = new AbortController();
   }
 
+  /** Sends what is unsaved, and with it all that was in a folder which has gone from the phone since. */
   retry(): Promise<void> {
-    const uploads = [...this.unsaved.keys()];
-    for (const upload of uploads) {
-      this.totalBytes -= sizeOf(upload);
-      this.settledBytes -= sizeOf(upload);
-    }
-    this.unsaved.clear();
-    this.counts.failed = this.counts.cancelled = 0;
-    return this.add(uploads);
+    const unsaved = [...this.unsaved.keys()];
+    const reading = this.findGone(unsaved).then(
+      (gone) => {
+        for (const folder of gone) folder.path = undefined;
+        const lost = [...this.finished.keys()].filter(({ folder }) => gone.has(folder));
+        return this.reopen([...lost, ...unsaved]);
+      },
+      (error: unknown) => {
+        console.error('Looking for the folders', error);
+        return [];
+      },
+    );
+    return this.add(reading);
   }
 
-  onProgress(upload: Upload, stage: Activity['stage'], doneBytes: number): void {
-    this.active.set(upload, { stage, doneBytes });
+  onMeasured(uploads: Upload[]): void {
+    this.totalBytes += bytesOf(uploads);
+  }
+
+  onProgress(uploads: Upload[], stage: Stage, fraction: number): void {
+    this.active.set(uploads, { stage, fraction });
     this.listener.onChange();
   }
 
-  onPause(upload: Upload): void {
-    this.active.delete(upload);
+  onPause(uploads: Upload[]): void {
+    this.active.delete(uploads);
   }
 
   onVerdict(upload: Upload, verdict: Verdict): void {
-    this.active.delete(upload);
     this.waiting -= 1;
     this.settledBytes += sizeOf(upload);
-    this.counts[verdict.kind] += 1;
-    if (verdict.kind === 'failed' || verdict.kind === 'cancelled') {
-      this.unsaved.set(upload, verdict);
-    } else {
-      this.finished.push([upload, verdict]);
+    const isUnsaved = verdict.kind === 'failed' || verdict.kind === 'cancelled';
+    (isUnsaved ? this.unsaved : this.finished).set(upload, verdict);
+    for (const folder of upload.folder.lineage) {
+      const renamed = !this.renamedFolders.has(folder) && verdictOnRenamed(folder);
+      if (renamed) this.renamedFolders.set(folder, renamed);
     }
     this.listener.onChange();
+  }
+
+  /** Among the folders of the trees that these uploads belong to. */
+  private async findGone(unsaved: Upload[]): Promise<Set<Folder>> {
+    const { signal } = this.canceller;
+    const tops = new Set(unsaved.map(({ folder }) => folder.lineage[0]));
+    const lineages = [...this.finished.keys(), ...unsaved].map(({ folder }) => folder.lineage);
+    const folders = [...new Set(lineages.filter(([top]) => tops.has(top)).flat())];
+    const paths = folders.flatMap(({ path }) => path ?? []);
+    const gone = new Set<string | undefined>();
+    while (paths.length > 0) {
+      const asked = paths.splice(0, MOST_ITEMS);
+      for (const path of await this.uploader.phone.ask(ROOT, 'gone', asked, signal)) gone.add(path);
+    }
+    return new Set(folders.filter(({ path }) => gone.has(path)));
+  }
+
+  /** Takes their verdicts back. A second Retry, pressed meanwhile, finds none left to take. */
+  private reopen(uploads: Upload[]): Upload[] {
+    const taken = uploads.filter((one) => this.unsaved.delete(one) || this.finished.delete(one));
+    this.totalBytes -= bytesOf(taken);
+    this.settledBytes -= bytesOf(taken);
+    return taken;
   }
 }

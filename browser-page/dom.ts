@@ -1,3 +1,6 @@
+/** The library path of the folder that the page shows. */
+export const PAGE_PATH = document.body.dataset.path ?? '/';
+
 /** An element that core/webdav/page/markup.ts always writes. */
 export function byId<Type extends HTMLElement = HTMLElement>(id: string): Type {
   const element = document.getElementById(id);

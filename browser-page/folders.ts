@@ -1,28 +1,35 @@
-import type { FolderAddress } from '../core/webdav/page/api';
-import { ask } from './server';
+import type { Phone } from './Phone';
 
-/** A place on the phone that uploads go to. */
-export interface Folder {
+/** A place on the phone that uploads go to: the page's own folder, or one that was picked or dropped. */
+export class Folder {
   /** From the page's own folder, as in "Trip/Day 1/". */
   readonly label: string;
-  address(signal: AbortSignal): Promise<FolderAddress>;
-}
+  private making?: Promise<string>;
 
-const { path = '/', href = '/' } = document.body.dataset;
-
-export const PAGE_HREF = href;
-export const PAGE_FOLDER: Folder = { label: '', address: async () => ({ path, href }) };
-
-/** Made when first needed and never again, so that one deleted meanwhile stays deleted. */
-export function subfolderOf(parent: Folder, name: string): Folder {
-  let making: Promise<FolderAddress> | undefined;
-  async function make(signal: AbortSignal) {
-    try {
-      return await ask((await parent.address(signal)).href, 'subfolder', name, signal);
-    } catch (error) {
-      making = undefined;
-      throw error;
-    }
+  constructor(
+    readonly parent: Folder | null,
+    readonly name: string,
+    /** On the phone, once it has been made. */
+    public path?: string,
+  ) {
+    this.label = parent ? `${parent.label}${name}/` : '';
   }
-  return { label: `${parent.label}${name}/`, address: (signal) => (making ??= make(signal)) };
+
+  static at(path: string): Folder {
+    return new Folder(null, '', path);
+  }
+
+  /** This one and those above it, from the top down, without the page's own. */
+  get lineage(): Folder[] {
+    return this.parent ? [...this.parent.lineage, this] : [];
+  }
+
+  /** Made only once, so that one deleted meanwhile does not come back with half of its files. */
+  async make(phone: Phone, signal: AbortSignal): Promise<string> {
+    const { parent, name } = this;
+    if (this.path !== undefined || !parent) return this.path ?? '/';
+    const making = async () =>
+      (this.path = await phone.ask(await parent.make(phone, signal), 'subfolder', name, signal));
+    return (this.making ??= making().finally(() => (this.making = undefined)));
+  }
 }

@@ -2,6 +2,7 @@
 import { createSHA256 } from 'hash-wasm';
 
 import { messageOf } from '../core/errors';
+import { readPicked } from './changedFiles';
 
 export type HashNews = { hashedBytes: number } | { sha256: string } | { failure: string };
 
@@ -10,13 +11,11 @@ const tell = (news: HashNews) => postMessage(news);
 
 async function sha256Of(file: Blob): Promise<string> {
   const hasher = (await ready).init();
-  // A stream reads ahead while the last piece is hashed.
-  const reader = file.stream().getReader();
   let hashedBytes = 0;
-  for (let piece; (piece = (await reader.read()).value);) {
+  await readPicked(file, (piece) => {
     hasher.update(piece);
     tell({ hashedBytes: (hashedBytes += piece.length) });
-  }
+  });
   return hasher.digest('hex');
 }
 

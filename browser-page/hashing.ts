@@ -1,7 +1,8 @@
 import pLimit from 'p-limit';
 
 import type { HashNews } from './hashWorker';
-import type { Watch } from './server';
+import type { Watch } from './types';
+import { unlessAborted } from './waiting';
 
 /** hashWorker.ts, bundled. */
 declare const HASH_WORKER_SOURCE: string;
@@ -13,19 +14,17 @@ const whenWorkerIsFree = pLimit(Math.min(navigator.hardwareConcurrency || 2, MOS
 const idle: Worker[] = [];
 
 function hashIn(worker: Worker, file: Blob, { signal, onProgress }: Watch): Promise<string> {
-  let cancel: () => void;
-  return new Promise<string>((resolve, reject) => {
-    cancel = () => reject(signal.reason);
-    signal.addEventListener('abort', cancel);
+  const hashing = new Promise<string>((resolve, reject) => {
     worker.onerror = ({ message }) => reject(new Error(message));
     worker.onmessage = ({ data }: MessageEvent<HashNews>) => {
       if ('sha256' in data) resolve(data.sha256);
       else if ('failure' in data) reject(new Error(data.failure));
-      else onProgress(data.hashedBytes);
+      else onProgress(data.hashedBytes / file.size);
     };
     onProgress(0);
     worker.postMessage(file);
-  }).finally(() => signal.removeEventListener('abort', cancel));
+  });
+  return unlessAborted(hashing, signal);
 }
 
 /** Hashes off the page's thread, a few files at a time. */

@@ -1,17 +1,23 @@
 // The script of the page that a browser sees at a folder's address.
 import { Batch } from './Batch';
 import { showBatch } from './batchView';
-import { byId } from './dom';
-import { PAGE_HREF } from './folders';
-import { refreshListing } from './listing';
+import { byId, PAGE_PATH } from './dom';
+import { Folder } from './folders';
+import { sha256Of } from './hashing';
+import { refreshListing, setUpListing } from './listing';
 import { setUpNewFolder } from './newFolder';
-import { ask, Refusal } from './server';
+import { Phone, Refusal } from './Phone';
 import { droppedUploads, pickedUploads } from './sources';
-import type { Upload } from './uploading';
+import type { Upload } from './types';
+import { Uploader } from './Uploader';
+import { xhr } from './xhr';
 
 const DRAW_EVERY_MS = 250;
 const DOUBLE_CLICK_MS = 1000;
 
+const here = Folder.at(PAGE_PATH);
+const phone = new Phone(xhr);
+const uploader = new Uploader(phone, sha256Of);
 let drawTimer: number | undefined;
 let batch = newBatch();
 
@@ -19,6 +25,10 @@ function draw() {
   clearTimeout(drawTimer);
   drawTimer = undefined;
   showBatch(batch);
+}
+
+function drawSoon() {
+  drawTimer ??= window.setTimeout(draw, DRAW_EVERY_MS);
 }
 
 /** Files can be dropped far down a long listing. */
@@ -35,8 +45,8 @@ function presentFailures() {
 }
 
 function newBatch(): Batch {
-  return new Batch({
-    onChange: () => (drawTimer ??= window.setTimeout(draw, DRAW_EVERY_MS)),
+  return new Batch(uploader, {
+    onChange: drawSoon,
     onEnd() {
       draw();
       if (batch.unsaved.size > 0) presentFailures();
@@ -72,7 +82,7 @@ function setUpPicker(buttonId: string, pickerId: string) {
   const picker = byId<HTMLInputElement>(pickerId);
   byId(buttonId).onclick = () => picker.click();
   picker.onchange = () => {
-    upload(pickedUploads(Array.from(picker.files ?? [])));
+    upload(pickedUploads(Array.from(picker.files ?? []), here));
     picker.value = '';
   };
 }
@@ -90,7 +100,7 @@ function setUpDropping() {
     const items = filesIn(event);
     if (!items) return;
     event.preventDefault();
-    upload(droppedUploads(items));
+    upload(droppedUploads(items, here));
   });
 }
 
@@ -98,15 +108,17 @@ function setUpDropping() {
 function setUpDownload() {
   const link = byId<HTMLAnchorElement>('download-folder');
   link.onclick = () =>
-    void ask(PAGE_HREF, 'sizes', []).catch((error: unknown) => {
+    void phone.askOnce(PAGE_PATH, 'sizes', []).catch((error: unknown) => {
       if (error instanceof Refusal) refreshListing();
       else console.error('Looking for the folder', error);
     });
 }
 
+phone.changes.add(() => batch.isRunning && drawSoon());
 setUpPicker('upload', 'pick-files');
 setUpPicker('upload-folder', 'pick-folder');
 setUpDropping();
 setUpBatchButtons();
-setUpNewFolder();
+setUpNewFolder(phone);
+setUpListing();
 setUpDownload();

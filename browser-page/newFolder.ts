@@ -1,10 +1,9 @@
 import { messageOf } from '../core/errors';
-import { byId } from './dom';
-import { PAGE_HREF } from './folders';
+import { byId, PAGE_PATH } from './dom';
 import { refreshListing } from './listing';
-import { ask, Refusal } from './server';
+import { type Phone, Refusal } from './Phone';
 
-export function setUpNewFolder(): void {
+export function setUpNewFolder(phone: Phone): void {
   const dialog = byId<HTMLDialogElement>('new-folder-dialog');
   const field = byId<HTMLInputElement>('folder-name');
   const create = byId<HTMLButtonElement>('create');
@@ -24,7 +23,7 @@ export function setUpNewFolder(): void {
     event.preventDefault();
     create.disabled = true;
     try {
-      await ask(PAGE_HREF, 'new-folder', field.value);
+      await phone.askOnce(PAGE_PATH, 'new-folder', field.value);
       dialog.close();
       refreshListing();
     } catch (error) {

@@ -1,29 +1,25 @@
 // From what was picked or dropped to a list of uploads.
-import { PAGE_FOLDER, subfolderOf, type Folder } from './folders';
-import { UNREADABLE, type Upload } from './uploading';
+import { Folder } from './folders';
+import type { Upload } from './types';
 
-// Caches that Finder and Explorer leave, unseen, in any folder that they show.
-const LITTER = new Set(['.DS_Store', 'Thumbs.db']);
-
+const UNREADABLE = 'This computer could not read it. If it has changed or moved, add it again.';
 const ILLEGIBLE =
   'The browser cannot read this name, as it is not in UTF-8. Rename it, then add it.';
-
-const isLitter = (folder: Folder, name: string) => folder !== PAGE_FOLDER && LITTER.has(name);
 
 function fileUpload(folder: Folder, file: File): Upload {
   return { folder, label: folder.label + file.name, file };
 }
 
-export function pickedUploads(files: File[]): Upload[] {
+export function pickedUploads(files: File[], here: Folder): Upload[] {
   const folders = new Map<string, Folder>();
   function step(parent: Folder, name: string) {
-    const folder = folders.get(parent.label + name) ?? subfolderOf(parent, name);
+    const folder = folders.get(parent.label + name) ?? new Folder(parent, name);
     folders.set(parent.label + name, folder);
     return folder;
   }
-  return files.flatMap((file) => {
-    const folder = file.webkitRelativePath.split('/').slice(0, -1).reduce(step, PAGE_FOLDER);
-    return isLitter(folder, file.name) ? [] : fileUpload(folder, file);
+  return files.map((file) => {
+    const folder = file.webkitRelativePath.split('/').slice(0, -1).reduce(step, here);
+    return fileUpload(folder, file);
   });
 }
 
@@ -47,11 +43,10 @@ async function uploadsIn(entry: FileSystemEntry, parent: Folder): Promise<Upload
       );
       return [fileUpload(parent, file)];
     }
-    const folder = subfolderOf(parent, entry.name);
+    const folder = new Folder(parent, entry.name);
     const children = await childrenOf(entry as FileSystemDirectoryEntry);
-    const wanted = children.filter(({ name }) => !isLitter(folder, name));
-    if (wanted.length === 0) return [{ folder, label: folder.label }];
-    return (await Promise.all(wanted.map((child) => uploadsIn(child, folder)))).flat();
+    if (children.length === 0) return [{ folder, label: folder.label }];
+    return (await Promise.all(children.map((child) => uploadsIn(child, folder)))).flat();
   } catch (error) {
     console.error(`Reading ${entry.fullPath}`, error);
     return [{ folder: parent, label: parent.label + entry.name, problem: UNREADABLE }];
@@ -59,12 +54,12 @@ async function uploadsIn(entry: FileSystemEntry, parent: Folder): Promise<Upload
 }
 
 /** To be called within the drop event, after which the browser empties `items`. */
-export async function droppedUploads(items: DataTransferItemList): Promise<Upload[]> {
+export async function droppedUploads(items: DataTransferItemList, here: Folder): Promise<Upload[]> {
   const reading = Array.from(items, async (item) => {
     const entry = item.webkitGetAsEntry();
-    if (entry?.isDirectory) return uploadsIn(entry, PAGE_FOLDER);
+    if (entry?.isDirectory) return uploadsIn(entry, here);
     const file = item.getAsFile();
-    return file ? [fileUpload(PAGE_FOLDER, file)] : [];
+    return file ? [fileUpload(here, file)] : [];
   });
   return (await Promise.all(reading)).flat();
 }

@@ -44,8 +44,7 @@ async function answer(service: Surroundings, head: ParsedHead, reserve: HttpRequ
   try {
     if (!head.isValid) throw malformed();
     body = new RequestBody(wire, head);
-    const memory: HttpRequest['memory'] = { list: (load) => load() };
-    response = await service.handle({ method, target, headers, body, reserve, memory });
+    response = await service.handle({ method, target, headers, body, reserve });
   } catch (error) {
     response = refusalOf(error, method);
   }

@@ -17,7 +17,6 @@ export interface RequestHead {
 export interface HttpRequest extends RequestHead {
   /** Declares memory that is held until the response ends. Throws a 503 if there is no room. */
   reserve(bytes: number): void;
-  memory: { list<Entry>(load: () => Promise<Entry[]>): Promise<Entry[]> };
   /** Rejects when the body is cut short. A client that waits for 100 Continue gets it on the first read. */
   body: ByteStream;
 }

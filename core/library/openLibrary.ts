@@ -11,7 +11,7 @@ import { Survey } from './index/survey';
 import { Lock } from './lock';
 import { replayMove } from './operations/arrival';
 import { isAside, returnAsides } from './operations/asides';
-import { capture, findHeld } from './operations/capture';
+import { capture } from './operations/capture';
 import { copy } from './operations/copy';
 import { createFolder, ensureFolder, visibleFolders } from './operations/folders';
 import { list, walk } from './operations/list';
@@ -134,7 +134,6 @@ export async function openLibrary(
     checksum: (path) => checksum(parts, path),
     folders: () => visibleFolders(parts),
     holdsSize: (size) => parts.duplicates.holdsSize(size),
-    findHeld: (content, folder) => findHeld(parts, content, folder),
     createFolder: (path) => createFolder(parts, path),
     ensureFolder: (path, base, options) => ensureFolder(parts, path, { base, ...options }),
     setModified: (path, modifiedMs) => setModified(parts, path, modifiedMs),

@@ -145,9 +145,9 @@ export class Places {
 
   /**
    * Finds a folder in any case and gives its stored spelling, creating what is missing below `base`.
-   * With `avoidsFiles`, a name that a file has taken gets a suffix.
+   * With `avoidsOthers`, a name that a file has taken, or a folder in another case, gets a suffix.
    */
-  async ensureFolder(held: Held, path: string, { base = ROOT, avoidsFiles = false }) {
+  async ensureFolder(held: Held, path: string, { base = ROOT, avoidsOthers = false }) {
     let stored = ROOT;
     let asked = ROOT;
     const steps = stepsOf(path);
@@ -157,9 +157,14 @@ export class Places {
       let place;
       do {
         place = await this.lookUp(childPath(stored, names.next().value));
-        if (place.obstacle?.kind === 'case') place = await this.lookUp(place.obstacle.path);
+        if (place.obstacle?.kind === 'case' && !avoidsOthers)
+          place = await this.lookUp(place.obstacle.path);
         if (place.stat?.kind !== 'folder' && isWithin(base, asked)) throw notFound(base);
-      } while (avoidsFiles && isTaken(place) && place.stat?.kind !== 'folder');
+      } while (
+        avoidsOthers &&
+        (isTaken(place) || place.obstacle?.kind === 'case') &&
+        place.stat?.kind !== 'folder'
+      );
       stored = place.path;
       if (place.stat?.kind === 'folder') continue;
       if (isTaken(place)) throw new AppError('not-a-folder', `${stored} is a file, not a folder`);
@@ -172,7 +177,7 @@ export class Places {
 
   /** A free path for an item that has nowhere else to go. */
   async recoveryPath(held: Held, name: string, isFolder = false): Promise<string> {
-    const folder = await this.ensureFolder(held, '/Recovered', { avoidsFiles: true });
+    const folder = await this.ensureFolder(held, '/Recovered', { avoidsOthers: true });
     return this.freePath(folder, name, { isFolder });
   }
 }

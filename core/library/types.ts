@@ -69,8 +69,6 @@ export interface CaptureRequest {
   folder: string;
   /** A missing folder rejects with `not-found` instead. */
   mustExist?: boolean;
-  /** Without it, the staged file keeps the date that it has. */
-  modifiedMs?: number;
   /** When it was shared, if that is not now. */
   addedMs?: number;
   /** Already repaired. */
@@ -161,13 +159,11 @@ export interface Library {
 
   /** False when no file can be a duplicate of one with this size. */
   holdsSize(size: number): Promise<boolean>;
-  /** The file that a share of this content would be skipped for, on the same evidence. With `folder`, any file of that very folder. */
-  findHeld(content: Content, folder?: string): Promise<Entry | null>;
 
   /** The parent must exist. */
   createFolder(path: string): Promise<Entry>;
   /** Finds a folder in any case, or creates what is missing of it below `base`, which must exist. */
-  ensureFolder(path: string, base?: string, options?: { avoidsFiles: boolean }): Promise<Entry>;
+  ensureFolder(path: string, base?: string, options?: { avoidsOthers: boolean }): Promise<Entry>;
   /** For a file, alias or folder. The entry has the date that storage kept. */
   setModified(path: string, modifiedMs: number): Promise<Entry>;
   /** Rejects as `upload` would for this path, so that a server can answer before the body. */

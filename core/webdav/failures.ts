@@ -16,6 +16,9 @@ const STATUS_BY_CODE: Partial<Record<ErrorCode, number>> = {
   'no-space': 507,
 };
 
+export const folderGone = (path: string) =>
+  new HttpError(404, `The folder ${path} was renamed, moved or deleted`);
+
 /** A refusal by the library as its HTTP status. Any other failure stays as it is. */
 export function asHttpError(error: unknown): unknown {
   // Never 405 or 412: clients read those as "it is there already", and go on to delete.

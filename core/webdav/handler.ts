@@ -13,6 +13,7 @@ import { post } from './methods/post';
 import { propfind } from './methods/propfind';
 import { proppatch } from './methods/proppatch';
 import { put } from './methods/put';
+import { Stops } from './page/Stops';
 import { pathOf } from './urls';
 
 const options: MethodHandler = async () => ({
@@ -57,16 +58,18 @@ async function dispatch(request: HttpRequest, surroundings: Surroundings): Promi
   const handler = METHODS.get(request.method);
   if (!handler) throw new HttpError(405, 'This method is not supported');
   const path = handler === options && request.target === '*' ? ROOT : pathOf(request.target);
-  const { library, policy, ports } = surroundings;
-  return handler({ request, path, library, policy, ports });
+  return handler({ ...surroundings, request, path });
 }
 
 /** The WebDAV layer: a function from an authenticated request to its response. Never rejects. */
-export function createWebDavHandler(getSurroundings: () => Surroundings): RequestHandler {
+export function createWebDavHandler(
+  getSurroundings: () => Omit<Surroundings, 'stops'>,
+): RequestHandler {
+  const stops = new Stops();
   return async (request) => {
     let response;
     try {
-      response = await dispatch(request, getSurroundings());
+      response = await dispatch(request, { ...getSurroundings(), stops });
     } catch (error) {
       response = responseToFailure(request, error);
     }

@@ -1,13 +1,12 @@
 import { batched, LIVE } from '../batched';
 import { WRONG_PASSWORD } from '../http/auth/authenticator';
-import { percentDecode, readablePath } from '../http/target';
+import { readablePath } from '../http/target';
 import type { HttpResponse, RequestHead } from '../http/types';
 import { isScratch } from '../library/paths';
 import type { ClockPort } from '../ports';
 import * as messages from './messages';
-import { FILE_NAME_HEADER, LISTING_QUERY, queryOf, ZIP_QUERY } from './page/api';
+import { LISTING_QUERY, PING_QUERY, queryOf, ZIP_QUERY } from './page/api';
 import type { LoggedRequest } from './types';
-import { PING_QUERY } from './urls';
 
 const KEPT_REQUESTS = 50;
 // Strangers choose this text too.
@@ -24,12 +23,10 @@ export interface RequestLog {
 }
 
 /** The browser page sends its requests to a folder, so their own paths say little. */
-function ownRows({ method, target, headers }: RequestHead, { status, reason }: HttpResponse) {
+function ownRows({ method, target }: RequestHead, { status, reason }: HttpResponse) {
   const path = readablePath(target);
   const folder = path.replace(/\/$/, '');
   const query = queryOf(target);
-  const name = method === 'POST' && headers.get(FILE_NAME_HEADER);
-  if (name) return [{ path: `${folder}/${percentDecode(name) ?? name}`, status, reason }];
   if (query === ZIP_QUERY) return [{ path: `${folder || '/Files'}.zip`, status, reason }];
   const isChatter = method === 'POST' || query === LISTING_QUERY || query === PING_QUERY;
   return isChatter && status < 400 ? [] : [{ path, status, reason }];

@@ -8,13 +8,16 @@ const ISO_DATE = /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d(?:\.\d+)?(?:Z|[+-]\d\d:\d\d)$/
 // Every file system in use can hold the dates from 1970 up to here.
 const LATEST_MS = Date.UTC(2200, 0);
 
+export const storableDate = (ms: number) =>
+  ms >= 0 && ms < LATEST_MS ? Math.round(ms) : undefined;
+
 /** A modification date in any form that clients use. Undefined when it cannot be read or stored. */
 export function readDate(sent: string): number | undefined {
   const text = sent.trim();
   let ms = NaN;
-  if (SECONDS.test(text)) ms = Math.round(Number(text) * 1000);
+  if (SECONDS.test(text)) ms = Number(text) * 1000;
   else if (HTTP_DATE.test(text) || ISO_DATE.test(text)) ms = Date.parse(text);
-  return ms >= 0 && ms < LATEST_MS ? ms : undefined;
+  return storableDate(ms);
 }
 
 /** ownCloud's header, in seconds since 1970, which sync tools send with an upload. */

@@ -5,12 +5,6 @@ import { normalizePath, ROOT } from '../library/paths';
 
 const LONE_SURROGATE = /[\ud800-\udfff]/gu;
 
-/** `GET /file?download`: any file, to be saved under its own name. */
-export const DOWNLOAD_QUERY = 'download';
-
-/** `OPTIONS /?ping`: whether the phone answers at all. It waits for no storage. */
-export const PING_QUERY = 'ping';
-
 /** The library path of a request target or a URL. */
 export function pathOf(url: string): string {
   const { encodedPath } = splitTarget(url);

@@ -10,14 +10,14 @@ import { photo } from '../../testing/sharing/shares';
 import { serve, writeTree } from './host';
 import { visit } from './pageVisit';
 
-const carries = (bytes, name) => new RegExp(`x-file-name: ${name}`, 'i').test(bytes);
+const carries = (bytes, name) => bytes.includes(`"name":"${name}`);
 
 it('check 8: browses, downloads identical bytes, and loads nothing from elsewhere', async () => {
   const name = `<b>é & "co" #1.png`;
-  const { page, row, problems } = await visit({ [`Inbox/Trip 100%/${name}`]: photo(1) });
+  const { page, row, arrow, problems } = await visit({ [`Inbox/Trip 100%/${name}`]: photo(1) });
   await row('Inbox').click();
   await row('Trip 100%').click();
-  const [download] = await Promise.all([page.waitForEvent('download'), row(name).click()]);
+  const [download] = await Promise.all([page.waitForEvent('download'), arrow(name).click()]);
   expect(fs.readFileSync(await download.path())).toEqual(photo(1));
 
   await page.getByRole('navigation').getByRole('link', { name: 'Files' }).click();
@@ -34,11 +34,11 @@ it('opens text in the browser, as plain text', async () => {
 it('uploads, and lists the files without a reload', async () => {
   const { host, choose, row, rowsOf, totals, problems } = await visit();
   const bytes = randomBytes(3_000_000);
-  await choose({ '日本 <img> #1.bin': bytes });
-  expect(await totals()).toBe('1 saved');
-  expect(await rowsOf('Done')).toEqual(['日本 <img> #1.binSaved as 日本 _img_ #1.bin']);
-  await row('日本 _img_ #1.bin').waitFor();
-  expect(fs.readFileSync(join(host.root, '日本 _img_ #1.bin')).equals(bytes)).toBe(true);
+  await choose({ '日本 <img>: #1.bin': bytes });
+  expect(await totals()).toBe('1 saved (1 renamed)');
+  expect(await rowsOf('Done')).toEqual(['日本 <img>: #1.binSaved as 日本 _img__ #1.bin']);
+  await row('日本 _img__ #1.bin').waitFor();
+  expect(fs.readFileSync(join(host.root, '日本 _img__ #1.bin')).equals(bytes)).toBe(true);
   expect(problems).toEqual([]);
 });
 
@@ -53,7 +53,10 @@ it('check 9: says "already saved" for a file that is held, with no new file', as
 it('keeps both when a different file has the same name and size', async () => {
   const { host, choose, totals, rowsOf } = await visit({ 'a.txt': 'old' });
   await choose({ 'a.txt': 'new' });
-  expect([await totals(), await rowsOf('Done')]).toEqual(['1 saved', ['a.txtSaved as a (2).txt']]);
+  expect([await totals(), await rowsOf('Done')]).toEqual([
+    '1 saved (1 renamed)',
+    ['a.txtSaved as a (2).txt'],
+  ]);
   expect(fs.readFileSync(join(host.root, 'a.txt'), 'utf8')).toBe('old');
 });
 
@@ -69,7 +72,7 @@ it('ends with totals, keeps a failure in view, and retries it', async () => {
   const others = Array.from({ length: 28 }, (_, n) => [`${n}.txt`, `number ${n}`]);
   // It never arrives, however often the browser tries.
   relay.onData = (bytes, { drop }) => carries(bytes, 'unlucky') && drop();
-  await choose({ unlucky: 'unlucky', twin: 'held', ...Object.fromEntries(others) });
+  await choose({ unlucky: Buffer.alloc(2_000_000), twin: 'held', ...Object.fromEntries(others) });
   expect(await totals()).toBe('28 saved, 1 skipped, 1 failed');
 
   relay.onData = () => {};
@@ -105,13 +108,45 @@ it('sends four files at a time, cancels, and goes on after Retry', async () => {
   expect([await totals(), host.onDisk().length]).toEqual(['6 saved', 6]);
 });
 
-it('says so when the server has gone', async () => {
-  const { host, choose, totals, rowsOf, problems } = await visit();
-  await host.stop();
-  await choose({ 'a.png': photo(1) });
-  expect(await totals()).toBe('1 failed');
-  expect(await rowsOf('Not saved')).toEqual([expect.stringContaining('server is still running')]);
-  expect(problems).toEqual([]);
+it('waits for a server that has stopped, and carries on with each file once', async () => {
+  const { host, relay, page, choose, totals, problems } = await visit({}, { duplicates: 'rename' });
+  const files = Array.from({ length: 12 }, (_, n) => [`${n}.bin`, randomBytes(1_500_000)]);
+  relay.onData = (bytes) => carries(bytes, '6.bin') && host.stop('SIGKILL');
+  await choose(Object.fromEntries(files));
+  await page.getByText('Waiting for the phone').waitFor();
+
+  relay.onData = () => {};
+  relay.target = (await serve({ home: host.home, duplicates: 'rename' })).url;
+  expect([await totals(), host.onDisk()]).toEqual(['12 saved', files.map(([name]) => name).sort()]);
+  expect([await page.getByText('Waiting for the phone').isVisible(), problems]).toEqual([
+    false,
+    [],
+  ]);
+});
+
+it('says that it waits for a phone that is suspended, and goes on when it wakes', async () => {
+  const { host, relay, page, choose, totals } = await visit();
+  relay.onData = (bytes) => carries(bytes, 'a') && process.kill(host.pid, 'SIGSTOP');
+  await choose({ a: randomBytes(100_000) });
+  await page.getByRole('alert').getByText('open Share Capture').waitFor();
+  relay.onData = () => {};
+  process.kill(host.pid, 'SIGCONT');
+  expect([await totals(), host.onDisk()]).toEqual(['1 saved', ['a']]);
+});
+
+it('gives true totals wherever Cancel falls', async () => {
+  const files = Array.from({ length: 40 }, (_, n) => [`${n}.bin`, randomBytes(600_000)]);
+  const folder = writeTree(temporaryFolder(), Object.fromEntries(files));
+  for (const moment of ['3.bin', '11.bin', '20.bin']) {
+    const { host, relay, page, choosePaths, totals } = await visit();
+    relay.onData = (bytes) =>
+      carries(bytes, moment) && page.locator('#cancel').dispatchEvent('click');
+    await choosePaths(files.map(([name]) => join(folder, name)));
+    const text = await totals();
+    await host.stop();
+    const { length } = host.onDisk();
+    expect(text).toBe(`${length > 0 ? `${length} saved, ` : ''}${40 - length} cancelled`);
+  }
 });
 
 it('keeps failures through a double click on Cancel, and asks before leaving them', async () => {
@@ -137,7 +172,7 @@ it('blames the computer for a file that went from it', async () => {
   relay.onData = () => fs.rmSync(path, { force: true });
   await choosePaths([path]);
   expect(await totals()).toBe('1 failed');
-  expect(await rowsOf('Not saved')).toEqual([expect.stringContaining('could not read it')]);
+  expect(await rowsOf('Not saved')).toEqual([expect.stringContaining('changed, moved or deleted')]);
 });
 
 it('sends a file once after the server has restarted', async () => {
@@ -161,16 +196,15 @@ it('sends a file once when the server restarts just before its turn', async () =
   expect(relay.bytes).toBeLessThan(5_200_000);
 });
 
-it('under Rename, saves a duplicate, but not a file whose answer was lost', async () => {
-  const visited = await visit({ held: 'held', 'A/k': 'arrives' }, { duplicates: 'rename' });
-  const { host, relay, choose, totals, press } = visited;
-  relay.onData = (bytes, { loseAnswer }) => carries(bytes, 'lost') && loseAnswer();
-  await choose({ lost: 'arrives', held: 'held' });
-  expect(await totals()).toBe('1 saved, 1 failed');
-  relay.onData = () => {};
-  await press('Retry');
-  expect(await totals()).toBe('1 saved, 1 skipped');
-  expect(host.onDisk()).toEqual(['A/k', 'held', 'held (2)', 'lost (2)']);
+it('under Rename, saves a duplicate, but not twice when its answer was lost', async () => {
+  const { host, relay, choose, totals } = await visit({ held: 'same' }, { duplicates: 'rename' });
+  relay.onData = (bytes, { loseAnswer }) => {
+    if (!bytes.includes('same')) return;
+    relay.onData = () => {};
+    loseAnswer();
+  };
+  await choose({ twin: 'same' });
+  expect([await totals(), host.onDisk()]).toEqual(['1 saved', ['held', 'twin']]);
 });
 
 it('runs no script from a stored HTML or SVG file', async () => {
@@ -212,7 +246,7 @@ it('gives another web page nothing, although the browser knows the password', as
       );
     return Promise.all([
       send('', { method: 'POST', mode: 'no-cors', body: 'planted' }).then(() => 'sent'),
-      send('', { method: 'POST', headers: { 'X-File-Name': 'b' }, body: 'planted' }),
+      send('', { method: 'POST', headers: { 'X-Manifest-Length': '2' }, body: 'planted' }),
       send('a.png', { method: 'DELETE' }),
       send('a.png', {}),
       embed('img', 'a.png'),

@@ -49,16 +49,15 @@ describe.each(HOSTS)('on the %s path', (kind) => {
   });
 });
 
-it('takes a dropped folder whole, with its empty folders and without Finder’s cache', async () => {
+it('takes a dropped folder whole, with its empty folders and hidden files', async () => {
   const tree = datedTree();
-  const expected = describeTree(tree);
   fs.mkdirSync(join(tree, 'Day 2/Nothing'), { recursive: true });
-  writeTree(tree, { 'Day 1/.DS_Store': 'view options' });
+  const expected = describeTree(writeTree(tree, { 'Day 1/.DS_Store': 'view options' }));
   const loose = join(writeTree(temporaryFolder(), { 'loose.txt': 'loose' }), 'loose.txt');
 
   const { host, drop, totals, problems } = await visit();
   await drop([tree, loose]);
-  expect(await totals()).toBe('124 saved');
+  expect(await totals()).toBe('125 saved (1 hidden)');
   expect(describeTree(join(host.root, 'Trip é'))).toEqual(expected);
   expect(fs.readdirSync(join(host.root, 'Trip é/Day 2'))).toEqual(['Nothing']);
   expect([fs.readFileSync(join(host.root, 'loose.txt'), 'utf8'), problems]).toEqual(['loose', []]);
@@ -69,9 +68,9 @@ it('adds nothing when a tree with scratch names and empty twins is sent again', 
   const tree = writeTree(join(temporaryFolder(), 'Tree'), files);
   const { host, chooseFolder, totals } = await visit();
   await chooseFolder(tree);
-  expect(await totals()).toBe('5 saved');
+  expect(await totals()).toBe('5 saved (1 renamed)');
   await chooseFolder(tree);
-  expect([await totals(), host.onDisk().length]).toEqual(['5 skipped', 5]);
+  expect([await totals(), host.onDisk().length]).toEqual(['5 skipped (1 renamed)', 5]);
 });
 
 it('gives a file from before 1970 the earliest date that a phone holds', async () => {
@@ -95,10 +94,10 @@ it('names the cause when a dropped folder holds a name that is not UTF-8', async
 it('makes a new folder, and shows what is wrong with a name beside it', async () => {
   const { host, page, press, row } = await visit({ 'Taken/a.txt': 'a' });
   await press('New folder');
-  await page.getByLabel('Name').fill('taken');
+  await page.getByRole('dialog').getByLabel('Name').fill('taken');
   await press('Create');
   await page.getByRole('dialog').getByText('An item with this name already exists').waitFor();
-  await page.getByLabel('Name').fill(' Café #1 ');
+  await page.getByRole('dialog').getByLabel('Name').fill(' Café #1 ');
   await page.keyboard.press('Enter');
   await row('Café #1').waitFor();
   expect(fs.readdirSync(host.root).sort()).toEqual(['Café #1', 'Taken']);
@@ -120,14 +119,25 @@ it('says that its folder has gone, leads back, and does not make it again', asyn
   expect(fs.readdirSync(join(host.root, 'Inbox'))).toEqual(['New']);
 });
 
-it('does not make a subfolder again that was deleted during the upload', async () => {
-  const { host, relay, chooseFolder, totals, press } = await visit();
-  relay.onData = (bytes) => /x-file-name/i.test(bytes) && host.send('DELETE', '/Sub');
-  await chooseFolder(writeTree(join(temporaryFolder(), 'Sub'), { 'b.txt': 'b' }));
-  expect(await totals()).toBe('1 failed');
+it('fails the rest of a folder that is deleted halfway, and sends it whole on Retry', async () => {
+  const { host, relay, page, chooseFolder, totals, press } = await visit();
+  const tree = writeTree(join(temporaryFolder(), 'Sub'), {
+    'a.txt': 'a',
+    b: randomBytes(2_000_000),
+  });
+  relay.onData = async (bytes) => {
+    if (!bytes.includes('"name":"b"')) return;
+    await page.getByRole('list', { name: 'Done' }).getByText('a.txt').waitFor();
+    await host.send('DELETE', '/Sub');
+  };
+  await chooseFolder(tree);
+  expect([await totals(), fs.readdirSync(host.root)]).toEqual(['1 saved, 1 failed', []]);
   relay.onData = () => {};
   await press('Retry');
-  expect([await totals(), fs.readdirSync(host.root)]).toEqual(['1 failed', []]);
+  expect([await totals(), describeTree(join(host.root, 'Sub'))]).toEqual([
+    '2 saved',
+    describeTree(tree),
+  ]);
 });
 
 it('shows a download as failed when a file changes under it', async () => {

@@ -1,3 +1,5 @@
+import { createHash, randomBytes } from 'node:crypto';
+
 import { SaxesParser } from 'saxes';
 
 import { createWebDavHandler } from '../../core/webdav/handler';
@@ -16,6 +18,27 @@ export const asking = (properties: string) =>
   `<D:propfind xmlns:D="DAV:"><D:prop>${properties}</D:prop></D:propfind>`;
 
 export const urlOf = (path: string) => path.split('/').map(encodeURIComponent).join('/');
+
+/**
+ * The headers and body of the page's upload. Each file is `{ name, text }`, and may have `folder`,
+ * `modifiedMs`, `size` and `isOffer`, which sends its checksum in place of its bytes.
+ */
+export function parcelOf(files, id = randomBytes(16).toString('hex')) {
+  const manifest = JSON.stringify({
+    id,
+    files: files.map(({ text, isOffer, ...file }) => ({
+      folder: '/',
+      modifiedMs: 1_500_000_000_000,
+      size: Buffer.byteLength(text),
+      sha256: isOffer ? createHash('sha256').update(text).digest('hex') : undefined,
+      ...file,
+    })),
+  });
+  return {
+    headers: { 'X-Manifest-Length': Buffer.byteLength(manifest) },
+    body: manifest + files.map(({ text, isOffer }) => (isOffer ? '' : text + id)).join(''),
+  };
+}
 
 /** By decoded href, then by local name: a property's text, or its status when that is not 200. */
 export function readMultistatus(xml: string) {
@@ -41,19 +64,18 @@ export function readMultistatus(xml: string) {
   return responses;
 }
 
-/** Calls a handler as the HTTP layer would. A body given as a list is chunked; an Error cuts it. */
+/** Calls a handler as the HTTP layer would. A body given as a list is chunked, unless it has a `length`; an Error cuts it. */
 export function callerOf(handle) {
   return async (
     method: string,
     target: string,
-    { headers = {}, body = '', reserve = (_bytes) => {} } = {},
+    { headers = {}, body = '', length = null, reserve = (_bytes) => {} } = {},
   ) => {
     const pieces = [body].flat().filter((piece) => piece !== '');
     const response = await handle({
       method,
       target,
       reserve,
-      memory: { list: (load) => load() },
       headers: new Map(
         Object.entries({ host: 'phone:8080', ...headers }).map(([name, value]) => [
           name.toLowerCase(),
@@ -61,7 +83,7 @@ export function callerOf(handle) {
         ]),
       ),
       body: {
-        length: Array.isArray(body) ? null : Buffer.byteLength(body),
+        length: Array.isArray(body) ? length : Buffer.byteLength(body),
         async read() {
           const piece = await pieces.shift();
           if (piece instanceof Error) throw piece;

@@ -57,8 +57,11 @@ describe('a file that another program has just written', () => {
     ],
     [
       'a sender is told that it is held',
-      async () => library.findHeld({ size: 3, sha256: await library.checksum(PATH) }),
-      { [PATH]: 'one' },
+      async () => {
+        const file = { size: 3, sha256: await library.checksum(PATH) };
+        await library.uploadMany([{ file, request: { path: '/b', policy: 'skip' } }]);
+      },
+      { [PATH]: 'one', '/b': 'one' },
     ],
   ])('outlasts a cut once %s', async (_, act, files) => {
     ports.files.canClone = false;

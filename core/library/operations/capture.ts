@@ -2,9 +2,9 @@ import { nullOn } from '../../errors';
 import { decide } from '../decision';
 import { repairName } from '../names';
 import type { Parts } from './parts';
-import { childPath, isLasting, nameOf, parentOf, ROOT } from '../paths';
+import { childPath, isLasting, nameOf, ROOT } from '../paths';
 import { retrying } from '../retrying';
-import type { Admission, CaptureRequest, Content, Entry, StagedFile } from '../types';
+import type { Admission, CaptureRequest, StagedFile } from '../types';
 import { realEntry } from './entries';
 import { placeFile, seal } from './placing';
 
@@ -20,7 +20,7 @@ export function capture(
     const search = await duplicates.search(file, isLasting, survey.glanced);
     const { proof } = search;
     const decision = decide({ policy: request.policy, isDuplicate: proof !== null });
-    if (decision !== 'skip') await seal(parts, file.location, request.modifiedMs);
+    if (decision !== 'skip') await seal(parts, file.location);
 
     return lock.run(async (held) => {
       await search.confirm(held);
@@ -43,18 +43,5 @@ export function capture(
       await request.beforeCommit?.(outcome, path);
       return { outcome, entry: await placeFile(parts, held, file, path, request.addedMs) };
     });
-  });
-}
-
-/** A skip without the bytes, for a sender that asks first. */
-export function findHeld(parts: Parts, content: Content, folder?: string): Promise<Entry | null> {
-  const { lock, duplicates, survey } = parts;
-  survey.noteUse();
-  const accept = folder === undefined ? isLasting : (path: string) => parentOf(path) === folder;
-  return retrying('The library', async () => {
-    const { proof } = await duplicates.search(content, accept);
-    if (!proof) return null;
-    await lock.run((held) => duplicates.confirm(held, proof));
-    return realEntry(parts, proof);
   });
 }

@@ -22,7 +22,7 @@ export function createFolder(parts: Parts, path: string): Promise<Entry> {
 export function ensureFolder(
   parts: Parts,
   path: string,
-  options: { base?: string; avoidsFiles?: boolean },
+  options: { base?: string; avoidsOthers?: boolean },
 ) {
   const { disk, places } = parts;
   return changing(parts, path, async (held) => {

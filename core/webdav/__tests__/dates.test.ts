@@ -137,3 +137,15 @@ it('If-Unmodified-Since sees a change that set the date back, yet passes the cur
   expect(await put('/a', 'six', { 'If-Unmodified-Since': seen })).toBe(412);
   expect(await put('/a', 'six', { 'If-Unmodified-Since': DATE })).toBe(204);
 });
+
+it('does not say that it accepted a date which storage refused', async () => {
+  const { send, ports } = await openDav({ '/old': 'old' });
+  ports.files.setModified = async () => {};
+  for (const [path, body] of Object.entries({ '/new': 'new', '/old': 'old' })) {
+    const { status, headers } = await send('PUT', path, {
+      headers: { 'X-OC-Mtime': 1_500_000_000 },
+      body,
+    });
+    expect([status, headers['x-oc-mtime']]).toEqual([201, undefined]);
+  }
+});

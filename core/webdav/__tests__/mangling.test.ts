@@ -2,12 +2,20 @@ import * as fc from 'fast-check';
 
 import { until } from '../../../testing/server/httpClient';
 import { AUTHORIZATION } from '../../../testing/server/httpEcho';
-import { asking, LOCK_BODY, setting, startTestServer } from '../../../testing/server/webdavHarness';
+import {
+  asking,
+  LOCK_BODY,
+  parcelOf,
+  setting,
+  startTestServer,
+} from '../../../testing/server/webdavHarness';
 
 const request = (line, fields = [], body = '') =>
   [`${line} HTTP/1.1`, 'Host: phone', ...fields, `Content-Length: ${body.length}`, '', body].join(
     '\r\n',
   );
+
+const PARCEL = parcelOf([{ folder: '/f', name: 'a.txt', text: 'posted' }], '0'.repeat(32));
 
 const VALID = [
   request('OPTIONS *'),
@@ -18,7 +26,7 @@ const VALID = [
     ['Expect: 100-continue', 'If: </f> (Not <urn:x> ["e"]) (<urn:y>)'],
     'new',
   ),
-  request('POST /f/', ['X-File-Name: a%C3%A9.txt'], 'posted'),
+  request('POST /f/', [`X-Manifest-Length: ${PARCEL.headers['X-Manifest-Length']}`], PARCEL.body),
   'PUT /f/a HTTP/1.1\r\nHost: phone\r\nTransfer-Encoding: chunked\r\n\r\n2;x\r\nhi\r\n0\r\nA: b\r\n\r\n',
   request('PROPFIND /f', ['Depth: 1'], asking('<D:getetag/><x:y xmlns:x="urn:x"/>')),
   request('PROPPATCH /f/a', [], setting('<p xmlns="urn:x" a="1">&lt;<q/></p>')),

@@ -1,6 +1,6 @@
 import { basic, sendRequest, startRequest, until } from '../../../testing/server/httpClient';
 import { headOf } from '../../../testing/server/httpEcho';
-import { startTestServer } from '../../../testing/server/webdavHarness';
+import { parcelOf, startTestServer } from '../../../testing/server/webdavHarness';
 
 async function start() {
   const test = await startTestServer();
@@ -54,15 +54,40 @@ it('does not take ordinary probes for failures', async () => {
   expect(rows().filter(({ isFailure, note }) => isFailure || note)).toEqual([]);
 });
 
-it("names the page's upload, also one that is refused", async () => {
+it("shows the page's uploads, ZIPs and refusals by name, and none of its other requests", async () => {
   const { send, rows } = await start();
-  const headers = { 'X-File-Name': 'caf%C3%A9.txt' };
-  for (const folder of ['/', '/Inbox/', '/Gone/'])
-    await send('POST', folder, { headers, body: folder });
+  const files = [
+    { name: 'café.txt', text: 'a' },
+    { name: 'b', text: 'b', folder: '/Gone' },
+  ];
+  await send('POST', '/', parcelOf(files));
+  await send('POST', '/', parcelOf([{ ...files[0], isOffer: true }]));
+  await send('POST', '/?sizes', { headers: { 'Content-Type': 'application/json' }, body: '[1]' });
+  await send('OPTIONS', '/?ping');
+  await send('GET', '/?listing');
+  await send('GET', '/Inbox/?zip');
+  await send('POST', '/?zip', { body: 'names=caf%C3%A9.txt' });
   expect(rows()).toMatchObject([
-    { path: '/Gone/café.txt', isFailure: true },
-    { path: '/Inbox/café.txt', status: 201 },
+    { path: '/Files.zip', status: 200 },
+    { path: '/Inbox.zip', status: 200 },
+    { path: '/Gone/b', isFailure: true, note: 'The folder /Gone was renamed, moved or deleted' },
     { path: '/café.txt', status: 201 },
+  ]);
+});
+
+it("names each file of the page's upload that was cut", async () => {
+  const { connect, tempFiles, rows } = await start();
+  const { headers, body } = parcelOf(['a', 'b'].map((name) => ({ name, text: name })));
+  const fields = Object.entries({ ...headers, 'Content-Length': body.length });
+  const client = connect();
+  client.send(headOf('POST /', ...fields.map((field) => field.join(': '))) + body.slice(0, -1));
+  await until(() => tempFiles().length > 1);
+  client.socket.destroy();
+  await until(() => rows().length > 0);
+  const cut = { isFailure: true, note: 'Upload cut off, not saved' };
+  expect(rows()).toMatchObject([
+    { path: '/b', ...cut },
+    { path: '/a', ...cut },
   ]);
 });
 

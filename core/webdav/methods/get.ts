@@ -11,10 +11,9 @@ import { attachment } from '../attachment';
 import { isRangeStillValid, isUnchanged, requirePrecondition } from '../conditions';
 import { etagOf, existingEntry } from '../entries';
 import type { Exchange, MethodHandler } from '../exchange';
-import { queryOf } from '../page/api';
+import { DOWNLOAD_QUERY, queryOf } from '../page/api';
 import { folderPage } from '../page/folderPage';
 import { missingPage } from '../page/missingPage';
-import { DOWNLOAD_QUERY } from '../urls';
 
 // Browsers run no script from these, and their viewers do not work in a sandbox.
 const INERT_TYPE = /^(?:image|audio|video)\/(?!.*xml)|^application\/pdf$/;

@@ -3,27 +3,13 @@ import escapeHtml from 'escape-html';
 
 import type { ResponseHeaders } from '../../http/types';
 import { lineageOf, nameOf, ROOT } from '../../library/paths';
+import { countOf } from '../../wording';
 import { hrefOf } from '../urls';
 import { ZIP_QUERY } from './api';
+import type { IconName } from './icons';
 import { STYLE } from './style';
 
-const ICONS = {
-  folder: '<path fill="currentColor" d="M3 5h6l2 3h10v11H3z"/>',
-  file: '<path d="M5 3h9l5 5v13H5zM14 3v5h5"/>',
-  text: '<path d="M5 3h9l5 5v13H5zM9 12h6M9 16h6"/>',
-  link: '<path d="M10 7H7a5 5 0 0 0 0 10h3M14 7h3a5 5 0 0 1 0 10h-3M8 12h8"/>',
-  up: '<path d="M12 15V4M7 9l5-5 5 5M4 15v5h16v-5"/>',
-  down: '<path d="M12 4v11M7 10l5 5 5-5M4 15v5h16v-5"/>',
-  'folder-up': '<path d="M3 5h6l2 3h10v12H3zM12 17v-5M9.5 14l2.5-2.5 2.5 2.5"/>',
-  'folder-new': '<path d="M3 5h6l2 3h10v12H3zM12 11.5v5M9.5 14h5"/>',
-};
-
-const SYMBOLS = Object.entries(ICONS)
-  .map(([name, shape]) => `<symbol id="${name}-icon" viewBox="0 0 24 24">${shape}</symbol>`)
-  .join('');
-
-export const icon = (name: keyof typeof ICONS) =>
-  `<svg aria-hidden="true"><use href="#${name}-icon"/></svg>`;
+const icon = (name: IconName) => `<i class="${name}"></i>`;
 
 export const titleOf = (path: string) => (path === ROOT ? 'Files' : nameOf(path));
 
@@ -37,7 +23,7 @@ export function pageHeaders(nonce?: string): ResponseHeaders {
     'Referrer-Policy': 'same-origin',
     'Content-Security-Policy':
       "default-src 'none'; style-src 'unsafe-inline'; img-src data:; base-uri 'none'; " +
-      `form-action 'none'${nonce ? script : ''}`,
+      `form-action 'self'${nonce ? script : ''}`,
   };
 }
 
@@ -48,8 +34,7 @@ export function pageStart(path: string, headerActions = ''): string {
 <meta name="viewport" content="width=device-width, initial-scale=1">
 <title>${escapeHtml(titleOf(path))} – Share Capture</title><link rel="icon" href="data:,">
 <style>${STYLE}</style></head>
-<body data-path="${escapeHtml(path)}" data-href="${hrefOf(path, true)}">
-<svg display="none">${SYMBOLS}</svg>
+<body data-path="${escapeHtml(path)}">
 <header><div><h1>Share Capture</h1>${headerActions}</div></header><main>`;
 }
 
@@ -76,11 +61,36 @@ export const BATCH_PANEL = `<section id="batch" aria-label="Uploads" hidden>
 <div><h2 id="totals" role="status"></h2>
 <button id="cancel">Cancel</button><button id="dismiss">Dismiss</button></div>
 <progress id="progress" aria-label="All uploads"></progress>
+<p id="away" role="alert" hidden><b>Waiting for the phone.</b> Unlock it, open Share Capture, and turn
+the server on if it has stopped. The upload then carries on by itself.</p>
 <section id="failures"><div><p>Not saved, so keep your copies</p>
 <button id="retry" class="main">Retry</button></div>
 <ul id="unsaved" aria-label="Not saved" tabindex="0"></ul></section>
 <ul id="active" aria-label="In progress"></ul>
 <ul id="finished" aria-label="Done" tabindex="0"></ul></section>`;
+
+/** A form, so that the browser streams the ZIP to its disk. */
+export function selectionBar(path: string): string {
+  return `<form id="selection" method="post" enctype="text/plain" action="${hrefOf(path, true)}?${ZIP_QUERY}" hidden>
+<input id="names" name="names" type="hidden"><b id="ticked" role="status"></b>
+<button id="untick" type="button">Clear</button>
+<button class="main">${icon('down')}Download selected</button></form>`;
+}
+
+const COLUMNS = Object.entries({ name: 'Name', size: 'Size', date: 'Modified', added: 'Added' })
+  .map(([key, title]) => `<th scope="col" data-key="${key}"><button>${title}</button>`)
+  .join('');
+
+export function listingStart(count: number): string {
+  return `<div id="files"><table aria-label="Files"${count === 0 ? ' hidden' : ''}><thead><tr>
+<td><label><input id="tick-all" type="checkbox" aria-label="Select all"></label>${COLUMNS}<td></thead><tbody>`;
+}
+
+export function listingEnd(count: number, hiddenCount: number): string {
+  const hidden = `${countOf(hiddenCount, 'hidden item')}, which Download folder includes. `;
+  const note = hiddenCount > 0 ? `Not shown: ${hidden}` : count === 0 ? 'Nothing here yet. ' : '';
+  return `</table><p>${note}Drop files or folders on this page to upload them.</p></div>`;
+}
 
 export const NEW_FOLDER_DIALOG = `<dialog id="new-folder-dialog" aria-labelledby="dialog-title">
 <form method="dialog"><h2 id="dialog-title">New folder</h2><label for="folder-name">Name</label>

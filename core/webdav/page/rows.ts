@@ -3,14 +3,16 @@ import escapeHtml from 'escape-html';
 import { filesize } from 'filesize';
 
 import { logged } from '../../errors';
-import { isText, LINK_TYPE, mimeTypeOf } from '../../library/mimeTypes';
+import { isText, LINK_TYPE, mimeTypeOf, opensInBrowser } from '../../library/mimeTypes';
 import type { Entry } from '../../library/types';
 import { readLink } from '../../linkFile';
 import type { Exchange } from '../exchange';
 import { childHref } from '../urls';
-import { icon } from './markup';
+import { DOWNLOAD_QUERY, ZIP_QUERY } from './api';
 
 const MAX_LINK_BYTES = 64 * 1024;
+
+const timeOf = (ms: number) => lightFormat(ms, 'yyyy-MM-dd HH:mm');
 
 /** A link still in iCloud is listed as a file, since a listing fetches nothing. */
 async function urlOf(entry: Entry, { library, ports }: Exchange): Promise<string | null> {
@@ -20,22 +22,24 @@ async function urlOf(entry: Entry, { library, ports }: Exchange): Promise<string
   return link?.canOpen ? link.url : null;
 }
 
+/** browser-page/rows.ts reads the data attributes back. */
 export async function rowOf(entry: Entry, folderHref: string, exchange: Exchange): Promise<string> {
-  const { isFolder, name, size, modifiedMs } = entry;
+  const { isFolder, size, modifiedMs, createdMs } = entry;
+  const name = escapeHtml(entry.name);
   const href = folderHref + childHref(entry);
-  const row = (attributes: string, symbol: string, detail: string, extra = '') =>
-    `<li><a ${attributes}>${symbol}<bdi>${escapeHtml(name)}</bdi>${detail}` +
-    `<small>${lightFormat(modifiedMs, 'yyyy-MM-dd HH:mm')}</small></a>${extra}</li>`;
-  if (isFolder) return row(`href="${href}"`, icon('folder'), '<small>Folder</small>');
+  const download = `href="${href}?${isFolder ? ZIP_QUERY : DOWNLOAD_QUERY}" download`;
+  const row = (kind: string, opening: string, below = '') =>
+    `<tr class="${kind}" data-size="${size}" data-date="${modifiedMs}" data-added="${createdMs}">` +
+    `<td><label><input type="checkbox" aria-label="${name}"></label>` +
+    `<td><a ${opening}><bdi>${name}</bdi>${below}</a>` +
+    `<td>${isFolder ? 'Folder' : filesize(size, { round: 1 })}` +
+    `<td>${timeOf(modifiedMs)}<td>${timeOf(createdMs)}` +
+    `<td><a ${download} title="Download ${name}"></a></tr>`;
+  if (isFolder) return row('folder', `href="${href}"`);
 
-  const download = `<a class="save" href="${href}" download title="Download">${icon('down')}</a>`;
-  const url = await urlOf(entry, exchange);
-  if (url !== null) {
-    const attributes = `class="link" href="${escapeHtml(url)}" target="_blank" rel="noreferrer"`;
-    return row(attributes, icon('link'), `<small>${escapeHtml(url)}</small>`, download);
-  }
-  const detail = `<small>${filesize(size, { round: 1 })}</small>`;
-  return isText(name)
-    ? row(`href="${href}"`, icon('text'), detail, download)
-    : row(`href="${href}" download`, icon('file'), detail);
+  const url = escapeHtml((await urlOf(entry, exchange)) ?? '');
+  if (url)
+    return row('link', `href="${url}" target="_blank" rel="noreferrer"`, `<small>${url}</small>`);
+  if (!opensInBrowser(entry.name)) return row('file', download);
+  return row(isText(entry.name) ? 'text' : 'media', `href="${href}"`);
 }

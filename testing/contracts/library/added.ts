@@ -24,7 +24,7 @@ export function describeAdded() {
         await upload(library, path, text, { modifiedMs: DATE });
       }
       setNow(day(9));
-      await capture(library, 'shared', 'two', { folder: '/x', modifiedMs: DATE, addedMs: day(4) });
+      await capture(library, 'shared', 'two', { folder: '/x', addedMs: day(4) });
     });
 
     it('outlasts a new date, the same content again, a rebuild and a restart', async () => {

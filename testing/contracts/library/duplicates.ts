@@ -1,4 +1,4 @@
-import { capture, fill, readAll, upload } from '../../storage/library';
+import { capture, fill, readAll, stage, upload } from '../../storage/library';
 import {
   DATE,
   everything,
@@ -69,7 +69,9 @@ export function describeDuplicates() {
     await library.createFolder('/x');
     await upload(library, '/x/a', 'one', { modifiedMs: DATE });
     await upload(library, '/x/twin', 'one', { modifiedMs: DATE + 1000 });
-    await capture(library, 'b', 'two', { folder: '/x', modifiedMs: DATE + 2000 });
+    const shared = await stage(library, 'two');
+    await host.files.setModified(shared.location, DATE + 2000);
+    await library.capture(shared, { folder: '/x', name: 'b', policy: 'skip' });
     await library.copy('/x', '/y');
     await library.move('/x/twin', '/moved');
     await upload(library, '/x/b', 'two', { modifiedMs: DATE + 3000 });

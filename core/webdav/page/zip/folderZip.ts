@@ -7,7 +7,8 @@ import { attachment } from '../../attachment';
 import { entriesIn } from '../../entries';
 import type { Exchange } from '../../exchange';
 import { titleOf } from '../markup';
-import { memberNames, portableName } from './memberNames';
+import { namingFor } from '../names';
+import { memberNames } from './memberNames';
 import { endRecords, lengthsOf } from './records';
 import { ZipStream, type Item } from './ZipStream';
 
@@ -41,8 +42,9 @@ export async function zipOf(
   }
   const entries = await load();
   const { clock, crc32 } = ports;
-  const name = portableName(titleOf(folder.path));
-  const names = await memberNames({ path: folder.path, name: `${name}/` }, entries, clock);
+  const nameFor = namingFor(request.headers.get('user-agent'));
+  const name = nameFor(titleOf(folder.path));
+  const names = await memberNames({ path: folder.path, name: `${name}/` }, entries, clock, nameFor);
   const items = [itemOf(folder, `${name}/`)];
   await inTurns(clock, entries, (entry) =>
     items.push(itemOf(entry, names[items.length - 1] as string)),

@@ -1,16 +1,9 @@
-import { foldName, numberedNames, repairName } from '../../../library/names';
+import { foldName, numberedNames } from '../../../library/names';
 import { parentOf } from '../../../library/paths';
 import { inTurns } from '../../../library/turns';
 import type { Entry } from '../../../library/types';
 import type { ClockPort } from '../../../ports';
-
-/** A name that any computer can create, as one step of a path. A hidden one stays hidden. */
-export function portableName(name: string): string {
-  const isHidden = name.startsWith('.');
-  // The dot is swapped out, since a repair makes names visible.
-  const repaired = repairName(isHidden ? `_${name.slice(1)}` : name) ?? '_';
-  return isHidden && repaired !== '_' ? `.${repaired.slice(1)}` : repaired;
-}
+import { portableName } from '../names';
 
 /**
  * The path in the ZIP of each entry of a walk below `top`. Files come from outside the app too, so
@@ -20,6 +13,7 @@ export async function memberNames(
   top: { path: string; name: string },
   entries: Entry[],
   clock: ClockPort,
+  nameFor = portableName,
 ): Promise<string[]> {
   const taken = new Set<string>();
   function claim({ path }: Entry, name: string): boolean {
@@ -30,7 +24,7 @@ export async function memberNames(
   // Each search goes on where the last for that name ended, as thousands may be repaired alike.
   const searches = new Map<string, Generator<string, never>>();
   function freeName(entry: Entry): string {
-    const wanted = portableName(entry.name);
+    const wanted = nameFor(entry.name);
     const key = `${parentOf(entry.path)}/${entry.isFolder}/${wanted}`;
     const search = searches.get(key) ?? numberedNames(wanted, entry.isFolder);
     searches.set(key, search);
@@ -43,7 +37,7 @@ export async function memberNames(
   // Names that are fine come first, so that no repair takes one of theirs.
   const isKept: boolean[] = [];
   await inTurns(clock, entries, (entry) =>
-    isKept.push(portableName(entry.name) === entry.name && claim(entry, entry.name)),
+    isKept.push(nameFor(entry.name) === entry.name && claim(entry, entry.name)),
   );
   const folders = new Map([[top.path, top.name]]);
   const names: string[] = [];

@@ -5,7 +5,7 @@ import type { HttpRequest, HttpResponse } from '../../../http/types';
 import { childPath } from '../../../library/paths';
 import { inTurns } from '../../../library/turns';
 import type { Entry } from '../../../library/types';
-import { entriesIn, existingEntry } from '../../entries';
+import { entriesIn } from '../../entries';
 import type { Exchange } from '../../exchange';
 import { zipOf } from './folderZip';
 
@@ -46,8 +46,7 @@ async function chosenEntries(exchange: Exchange, folder: string, names: string):
 }
 
 /** `POST /folder/?zip`: some of a folder's files and subfolders. One that has gone refuses it all. */
-export async function selectionZip(exchange: Exchange): Promise<HttpResponse> {
+export async function selectionZip(exchange: Exchange, folder: Entry): Promise<HttpResponse> {
   const names = await namesIn(exchange.request);
-  const folder = await existingEntry(exchange);
   return zipOf(exchange, folder, () => chosenEntries(exchange, folder.path, names));
 }
