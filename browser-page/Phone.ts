@@ -16,7 +16,7 @@ const QUIET_TICKS_AFTER_RETURN = 10;
 const PATIENCE_MS = 6000;
 const MOST_BREAKS = 3;
 // A browser opens six, and one stays free for a ping or a stop.
-const MOST_CONNECTIONS = 5;
+export const MOST_CONNECTIONS = 5;
 
 /** The server said no, so nothing has changed. */
 export class Refusal extends Error {

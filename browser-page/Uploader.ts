@@ -4,7 +4,7 @@ import { ROOT } from '../core/library/paths';
 import { inNameOrder } from '../core/nameOrder';
 import { MOST_ITEMS } from '../core/webdav/page/api';
 import { type Item, sendParcel } from './parcel';
-import type { Phone } from './Phone';
+import { MOST_CONNECTIONS, type Phone } from './Phone';
 import type { FileUpload, Hasher, Upload, Verdict, Watch } from './types';
 import { verdictOn, verdictOnError } from './verdicts';
 import { nextTurn } from './waiting';
@@ -31,8 +31,7 @@ interface Run {
 // A group shares its questions. Small ones let the phone verify some while the next are hashed.
 const GROUP_BYTES = 8 * 1024 * 1024;
 const GROUPS_AT_ONCE = 8;
-const PARCEL_BYTES = 1024 * 1024;
-const PARCELS_AT_ONCE = 4;
+const PARCEL_BYTES = 2 * 1024 * 1024;
 // From this size on, it pays to look for a twin among the files just sent.
 const LARGE_BYTES = 256 * 1024;
 
@@ -54,7 +53,7 @@ function* runsOf<One>(all: One[], mostBytes: number, bytesOf: (one: One) => numb
 /** Takes uploads to the phone: offers the checksums of those that it may hold, and sends the others. */
 export class Uploader {
   private readonly whenGroupMayStart = pLimit(GROUPS_AT_ONCE);
-  private readonly whenLineIsFree = pLimit(PARCELS_AT_ONCE);
+  private readonly whenLineIsFree = pLimit(MOST_CONNECTIONS);
 
   constructor(
     readonly phone: Phone,

@@ -68,10 +68,21 @@ export class Places {
     readonly mend: () => Promise<unknown>,
   ) {}
 
-  async lookUp(path: string): Promise<Place> {
+  /** `lookUp` for many paths in one hold. It finds a folder once for all its names that come in a row. */
+  lookingUp(): (path: string) => Promise<Place> {
+    let last: SeenFolder | undefined;
+    return async (path) => {
+      const place = await this.lookUp(path, last?.path === parentOf(path) ? last : undefined);
+      last = place.folder;
+      return place;
+    };
+  }
+
+  async lookUp(path: string, parent?: SeenFolder): Promise<Place> {
     const { disk } = this.tools;
-    if (stepsOf(path).length === 0) return { path: ROOT, stat: await statExactly(disk, ROOT) };
-    const { folder, name, stat, twin, rest } = await descend(disk, path);
+    if (!parent && stepsOf(path).length === 0)
+      return { path: ROOT, stat: await statExactly(disk, ROOT) };
+    const { folder, name, stat, twin, rest } = await descend(disk, path, parent);
     if (!stat) this.requireInStep(folder);
     const reached = childPath(folder.path, name);
     const row = stat || twin ? undefined : this.table.get(reached);

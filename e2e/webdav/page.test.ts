@@ -72,7 +72,7 @@ it('ends with totals, keeps a failure in view, and retries it', async () => {
   const others = Array.from({ length: 28 }, (_, n) => [`${n}.txt`, `number ${n}`]);
   // It never arrives, however often the browser tries.
   relay.onData = (bytes, { drop }) => carries(bytes, 'unlucky') && drop();
-  await choose({ unlucky: Buffer.alloc(2_000_000), twin: 'held', ...Object.fromEntries(others) });
+  await choose({ unlucky: Buffer.alloc(3_000_000), twin: 'held', ...Object.fromEntries(others) });
   expect(await totals()).toBe('28 saved, 1 skipped, 1 failed');
 
   relay.onData = () => {};
@@ -89,19 +89,19 @@ it('ends with totals, keeps a failure in view, and retries it', async () => {
   expect([await totals(), host.onDisk().length]).toEqual(['30 saved, 1 skipped', 31]);
 });
 
-it('sends four files at a time, cancels, and goes on after Retry', async () => {
+it('sends five files at a time, cancels, and goes on after Retry', async () => {
   const { host, relay, choosePaths, totals, press } = await visit();
   const files = Array.from({ length: 6 }, (_, n) => [`${n}.bin`, Buffer.alloc(8_000_000 + n)]);
   const folder = writeTree(temporaryFolder(), Object.fromEntries(files));
   let started = 0;
-  const fourStarted = new Promise((resolve) => {
+  const fiveStarted = new Promise((resolve) => {
     relay.onData = (bytes) =>
-      carries(bytes, '') && new Promise(() => ++started === 4 && resolve(undefined));
+      carries(bytes, '') && new Promise(() => ++started === 5 && resolve(undefined));
   });
   await choosePaths(files.map(([name]) => join(folder, name)));
-  await fourStarted;
+  await fiveStarted;
   await press('Cancel');
-  expect([await totals(), started, host.onDisk()]).toEqual(['6 cancelled', 4, []]);
+  expect([await totals(), started, host.onDisk()]).toEqual(['6 cancelled', 5, []]);
 
   relay.onData = () => {};
   await press('Retry');

@@ -123,7 +123,7 @@ it('fails the rest of a folder that is deleted halfway, and sends it whole on Re
   const { host, relay, page, chooseFolder, totals, press } = await visit();
   const tree = writeTree(join(temporaryFolder(), 'Sub'), {
     'a.txt': 'a',
-    b: randomBytes(2_000_000),
+    b: randomBytes(3_000_000),
   });
   relay.onData = async (bytes) => {
     if (!bytes.includes('"name":"b"')) return;

@@ -1,6 +1,6 @@
 import { AppError, nullOn } from '../../errors';
 import type { FileStat } from '../../ports';
-import { childPath, normalizePath, ROOT, sameCase, stepsOf } from '../paths';
+import { childPath, nameOf, normalizePath, ROOT, sameCase, stepsOf } from '../paths';
 import type { Disk, SeenFolder } from './disk';
 
 /** How far a path leads on disk. */
@@ -43,10 +43,11 @@ async function descendFrom(
 }
 
 /** Looks at each step of a path below the root, so that no link is followed and no other case answers. */
-export async function descend(disk: Disk, path: string): Promise<Descent> {
+export async function descend(disk: Disk, path: string, parent?: SeenFolder): Promise<Descent> {
   const once = async () => descendFrom(disk, await disk.enter(ROOT), stepsOf(path));
+  const first = parent ? descendFrom(disk, parent, [nameOf(path)]) : once();
   // A folder can go between the look at it and its listing.
-  return (await once().catch(nullOn('not-found'))) ?? once();
+  return (await first.catch(nullOn('not-found'))) ?? once();
 }
 
 /** What is on disk at a stored path, by the same care. */

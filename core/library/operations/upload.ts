@@ -4,9 +4,10 @@ import type { HandOver } from '../aliases/aliases';
 import { decide } from '../decision';
 import type { Held } from '../lock';
 import { isLasting, isScratch, nameOf, parentOf } from '../paths';
+import type { Place } from '../places';
 import { Outdated } from '../retrying';
 import type { Admission, Upload } from '../types';
-import { occupantOf } from './entries';
+import { find, occupantOf } from './entries';
 import type { Parts } from './parts';
 import { placeFile, seal } from './placing';
 import { setDate } from './properties';
@@ -16,11 +17,15 @@ import { chooseTarget, requireUploadable } from './uploadTarget';
 const PREPARED_AT_ONCE = 16;
 
 /** Gives the step for under the lock, or null if the bytes are needed and have not come. */
-async function prepare(parts: Parts, { file, request }: Upload, handOver?: HandOver) {
+async function prepare(parts: Parts, { file, request }: Upload, found: Place, handOver?: HandOver) {
   const { disk, places, aliases, duplicates, placeholders, userData, survey, clock } = parts;
   const { policy, modifiedMs, isEditorSave = false } = request;
   survey.noteUse();
-  const { place: expected, holds, proof: sameProof } = await chooseTarget(parts, { file, request });
+  const {
+    place: expected,
+    holds,
+    proof: sameProof,
+  } = await chooseTarget(parts, { file, request }, found);
   const occupant = occupantOf(parts, expected);
   const isExempt = file.size === 0 || isScratch(expected.path);
   const doTwinsMatter =
@@ -35,8 +40,8 @@ async function prepare(parts: Parts, { file, request }: Upload, handOver?: HandO
   if (holds === 'different') await handOver?.prepare(expected);
   if (staged) await seal(parts, staged.location, modifiedMs);
 
-  return async (held: Held): Promise<Admission> => {
-    const place = await places.lookUp(expected.path);
+  return async (held: Held, lookUp = places.lookingUp()): Promise<Admission> => {
+    const place = await lookUp(expected.path);
     const { path, stat, folder } = place;
     if (occupantOf(parts, place) !== occupant || !folder) throw new Outdated();
     const current = requireUploadable(parts, place, request);
@@ -79,22 +84,39 @@ async function prepare(parts: Parts, { file, request }: Upload, handOver?: HandO
 /** A client's file, for the very path that it names. docs/webdav.md has the outcomes as a table. */
 export function upload(parts: Parts, one: Upload): Promise<Admission | null> {
   return parts.aliases.replacing(one.request.path, async (handOver) => {
-    const commit = await prepare(parts, one, handOver);
+    const commit = await prepare(parts, one, await find(parts, one.request.path), handOver);
     return commit && parts.lock.run(commit);
   });
 }
 
+/** One after another, whether or not each fails. */
+async function inOrder<Item, Result>(items: Item[], work: (item: Item) => Promise<Result>) {
+  const results: Promise<Result>[] = [];
+  for (const item of items) {
+    results.push(work(item));
+    await Promise.allSettled(results.slice(-1));
+  }
+  return results;
+}
+
 /** All in one hold of the lock, but for those that get in each other's way, which then go alone. */
 export async function uploadMany(parts: Parts, uploads: Upload[]) {
+  const { lock, places } = parts;
+  const found = await lock.read(() =>
+    inOrder(
+      uploads.map(({ request }) => request.path),
+      places.lookingUp(),
+    ),
+  );
   const turns = new Semaphore(PREPARED_AT_ONCE);
-  const prepared = uploads.map((one) => turns.runExclusive(() => prepare(parts, one)));
+  const prepared = uploads.map((one, at) =>
+    turns.runExclusive(async () => prepare(parts, one, (await found[at]) as Place)),
+  );
   await Promise.allSettled(prepared);
-  const results: Promise<Admission | null>[] = [];
-  const saving = parts.lock.run(async (held) => {
-    for (const preparing of prepared) {
-      results.push(preparing.then((commit) => commit && commit(held)));
-      await Promise.allSettled(results.slice(-1));
-    }
+  let results: Promise<Admission | null>[] = [];
+  const saving = lock.run(async (held) => {
+    const lookUp = places.lookingUp();
+    results = await inOrder(prepared, async (commit) => (await commit)?.(held, lookUp) ?? null);
   });
   await Promise.allSettled([saving]);
   const finish = (one: Upload, at: number) =>

@@ -49,9 +49,12 @@ async function compare(parts: Parts, place: Place, file: Content): Promise<Targe
 }
 
 /** The path itself or, for `keepsExisting`, the numbered form that holds this content or is free. */
-export async function chooseTarget(parts: Parts, { file, request }: Upload): Promise<Target> {
+export async function chooseTarget(
+  parts: Parts,
+  { file, request }: Upload,
+  place: Place,
+): Promise<Target> {
   const { lock, places, aliases, duplicates } = parts;
-  const place = await find(parts, request.path);
   const isMovable = request.keepsExisting && place.folder;
   if (!isMovable) requireUploadable(parts, place, request);
   const asked = await compare(parts, place, file);

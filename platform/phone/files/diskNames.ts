@@ -31,6 +31,8 @@ export function iosDiskNames(documents: string): DiskNames {
 const PRIVATE_USE_OFFSET = 0xf000;
 const REFUSED = /["*<>?\\|]/g;
 const SUBSTITUTES = /[\uf022\uf02a\uf03c\uf03e\uf03f\uf05c\uf07c]/g;
+// One pass for the usual path, which has neither.
+const SPECIAL = new RegExp(REFUSED.source.slice(0, -1) + SUBSTITUTES.source.slice(1));
 
 const shiftBy = (offset: number) => (character: string) =>
   String.fromCharCode(character.charCodeAt(0) + offset);
@@ -38,6 +40,7 @@ const shiftBy = (offset: number) => (character: string) =>
 /** Android's shared storage refuses what FAT does. The substitutes are those of Cygwin and WSL. */
 export const androidDiskNames: DiskNames = {
   toDisk(path) {
+    if (!SPECIAL.test(path)) return path;
     // Stored as it is, such a name would be the same file as the one that it stands for.
     if (path.search(SUBSTITUTES) >= 0) {
       throw new AppError('invalid-name', 'This device cannot store a character in that name');
