@@ -19,7 +19,7 @@ async function findByMark(
   folder: string,
   indexByMark: Map<string, number>,
 ): Promise<CaptureResult[]> {
-  const found = await library.ensureFolder(folder, folder).catch(nullOn('not-found'));
+  const found = await library.ensureFolder(folder, { base: folder }).catch(nullOn('not-found'));
   const sizes = new Set([...indexByMark.keys()].map((mark) => parseInt(mark, 10)));
   const results: CaptureResult[] = [];
   for (const entry of found ? await library.list(found.path) : []) {

@@ -1,7 +1,8 @@
+import statuses from 'statuses';
+
 import { utf8 } from './bytes';
 import { httpDate } from './dates';
 import { MAX_PAUSE_MS } from './limits';
-import { statusLine } from './statusText';
 import type { HttpResponse, ResponseStream } from './types';
 import type { Wire } from './Wire';
 
@@ -17,6 +18,8 @@ export interface Delivery {
   /** Such a client knows no chunks, so closing the connection ends a body of unknown length. */
   isHttp10?: boolean;
 }
+
+export const statusLine = (status: number) => `HTTP/1.1 ${status} ${statuses.message[status]}`;
 
 function encodeHead({ status, headers }: HttpResponse, length: number | null, delivery: Delivery) {
   let head = `${statusLine(status)}\r\nDate: ${httpDate(delivery.nowMs)}\r\n`;

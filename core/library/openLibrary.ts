@@ -35,7 +35,7 @@ type LibraryPorts = Pick<Ports, 'files' | 'keyValue' | 'clock' | 'random' | 'log
 /** The library together with the upkeep that only the app itself does. */
 export interface OpenLibrary extends Library {
   /** Settles when the checks at launch are done. New files may still be waiting to be hashed. */
-  ready: Promise<void>;
+  readonly ready: Promise<void>;
   /** Looks again for changes made from outside. Never rejects. */
   catchUp(): Promise<void>;
   rebuildIndex(onProgress: (progress: Progress) => void, signal: CancelSignal): Promise<Rebuild>;
@@ -123,8 +123,13 @@ export async function openLibrary(
     if (!checksums.rows.isSaved && !isClosed) indexSaving.request();
   };
 
+  const launching = launch();
+
   return {
-    ready: launch(),
+    get ready() {
+      survey.hurry();
+      return launching;
+    },
     catchUp,
     stat: (path) => stat(parts, path),
     list: (path) => list(parts, path),
@@ -135,7 +140,7 @@ export async function openLibrary(
     folders: () => visibleFolders(parts),
     holdsSize: (size) => parts.duplicates.holdsSize(size),
     createFolder: (path) => createFolder(parts, path),
-    ensureFolder: (path, base, options) => ensureFolder(parts, path, { base, ...options }),
+    ensureFolder: (path, options = {}) => ensureFolder(parts, path, options),
     setModified: (path, modifiedMs) => setModified(parts, path, modifiedMs),
     checkUpload: (request) => checkUpload(parts, request),
     receive: (expectedSize) => receive(parts, expectedSize ?? 0),

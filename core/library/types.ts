@@ -163,7 +163,7 @@ export interface Library {
   /** The parent must exist. */
   createFolder(path: string): Promise<Entry>;
   /** Finds a folder in any case, or creates what is missing of it below `base`, which must exist. */
-  ensureFolder(path: string, base?: string, options?: { avoidsOthers: boolean }): Promise<Entry>;
+  ensureFolder(path: string, options?: { base?: string; avoidsOthers?: boolean }): Promise<Entry>;
   /** For a file, alias or folder. The entry has the date that storage kept. */
   setModified(path: string, modifiedMs: number): Promise<Entry>;
   /** Rejects as `upload` would for this path, so that a server can answer before the body. */

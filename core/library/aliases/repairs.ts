@@ -31,6 +31,7 @@ export class Repairs {
 
   /** Waits only for the first part of a repair, which hashes nothing. One under way will usually do. */
   async rescan(): Promise<void> {
+    this.keeper.survey.hurry();
     if (!this.scans.pending) this.run().catch(logged(this.keeper.log, 'Repairing aliases'));
     await (this.scans.pending ?? this.scans.fresh());
   }

@@ -21,7 +21,7 @@ interface Tools {
 
 /** `before` comes ahead of the slow part. `after` runs under the shared lock, while the children are true. */
 interface Hooks {
-  before?(folder: SeenFolder): void;
+  before?(folder: SeenFolder): unknown;
   after?(folder: SeenFolder): unknown;
 }
 
@@ -36,7 +36,7 @@ export async function listFolder(
   try {
     const folder = await lock.read(() => disk.enter(path));
     const { arrivals } = folder.names;
-    hooks.before?.(folder);
+    await hooks.before?.(folder);
     let children = await disk.children(path);
     return await lock.read(async () => {
       const now = await disk.enter(path);
@@ -81,7 +81,7 @@ export class Walk {
     // The loop reaches the folders that it appends.
     await inSteps(this.tools.clock, folders, async (path) => {
       const listing = await listFolder(this.tools, path, hooks).catch((error: unknown) => {
-        if (error instanceof Outdated) throw error;
+        if (error instanceof Outdated || hasCode(error, 'cancelled')) throw error;
         if (hasCode(error, 'not-found')) this.lost = path;
         else this.unreadable.set(path, error);
       });

@@ -13,8 +13,10 @@ import type { Checksums } from './checksums';
 import type { IndexRow } from './indexRows';
 
 const QUIET_MS = 500;
-// About a tenth of a second on Android's storage.
-const GLANCE_NAMES = 500;
+const GLANCE_NAMES = 200;
+const GIVE_WAY_MS = 2000;
+
+const closed = () => new AppError('cancelled', 'The app closed');
 
 export interface Scan {
   walk: Walk;
@@ -33,23 +35,37 @@ type FileVisitor = (file: SeenFile, sha256: string | undefined) => void;
 
 /** Brings the index in line with changes made from outside, through Files or USB. */
 export class Survey {
-  /** Settles when the first scan has told which files exist. */
-  readonly scanned: Promise<void>;
-  /** The same, or sooner if there is an index and the scan will be long. A share waits for no more. */
+  private readonly firstScan: Promise<void>;
+  /** `scanned`, or sooner if there is an index and the scan will be long. A share waits for no more. */
   readonly glanced: Promise<void>;
   private onScanned = () => {};
   private onGlanced = () => {};
   private lastUseMs = -Infinity;
   private isHashing = false;
   private isStopped = false;
-  private readonly stopping = createListeners();
+  private isHurried = false;
+  /** Tells of `stop`, and of `hurry`. */
+  private readonly waking = createListeners();
 
   constructor(
     private readonly tools: Pick<Ports, 'clock' | 'log'> & { disk: Disk; lock: Lock },
     private readonly checksums: Checksums,
   ) {
-    this.scanned = new Promise((resolve) => (this.onScanned = resolve));
-    this.glanced = Promise.race([this.scanned, new Promise<void>((go) => (this.onGlanced = go))]);
+    this.firstScan = new Promise((resolve) => (this.onScanned = resolve));
+    this.glanced = Promise.race([this.firstScan, new Promise<void>((go) => (this.onGlanced = go))]);
+  }
+
+  /** Settles when the first scan has told which files exist. */
+  get scanned(): Promise<void> {
+    this.hurry();
+    return this.firstScan;
+  }
+
+  /** Someone is waiting for a scan, so none gives way any more. */
+  hurry(): void {
+    if (this.isHurried) return;
+    this.isHurried = true;
+    this.waking.emit();
   }
 
   /** The user is at work, so hashing in the background waits. */
@@ -60,10 +76,10 @@ export class Survey {
   /** Drops stale rows and notes new files, hashing none. Rejects with `cancelled` at `stop`. */
   scan(onFile: FileVisitor): Promise<Scan> {
     return new Promise<Scan>((resolve, reject) => {
-      const forget = this.stopping.add(() => reject(new AppError('cancelled', 'The app closed')));
+      const forget = this.waking.add(() => this.isStopped && reject(closed()));
       void this.scanAll(onFile).then(resolve, reject).finally(forget);
-      if (this.isStopped) this.stopping.emit();
-    }).finally(this.onScanned);
+      if (this.isStopped) this.waking.emit();
+    }).finally(() => (this.hurry(), this.onScanned()));
   }
 
   /** Hashes the files that a scan noted, one at a time and behind the user's own work. Never rejects. */
@@ -90,6 +106,7 @@ export class Survey {
   /** Hashes every file afresh. A cancel leaves each row as it was, or truer. */
   async rebuild(onProgress: (progress: Progress) => void, signal: CancelSignal): Promise<Rebuild> {
     const paths: string[] = [];
+    this.hurry();
     const { walk } = await this.scan(({ path, stat }) => stat.isEvicted || paths.push(path));
     const failures = new Map(walk.unreadable);
     const isCancelled = () => signal.isCancelled || this.isStopped;
@@ -111,7 +128,7 @@ export class Survey {
 
   stop(): void {
     this.isStopped = true;
-    this.stopping.emit();
+    this.waking.emit();
   }
 
   private async scanAll(onFile: FileVisitor): Promise<Scan> {
@@ -128,7 +145,7 @@ export class Survey {
     const unvisited = new Set(scan.indexedFolders);
     const strangers: (SeenFile & { row?: IndexRow })[] = [];
     const compare = async ({ path: folder, stat: own, children }: Listing) => {
-      if (this.isStopped) throw new AppError('cancelled', 'The app closed');
+      if (this.isStopped) throw closed();
       if (folder !== ROOT) scan.folders.set(own.identity, folder);
       unvisited.delete(folder);
       const present = new Set<string>();
@@ -153,7 +170,14 @@ export class Survey {
     };
 
     let namesLeft = rows.isEmpty ? Infinity : GLANCE_NAMES;
-    const before = ({ names }: SeenFolder) => (namesLeft -= names.count) < 0 && this.onGlanced();
+    const before = async ({ names }: SeenFolder) => {
+      if ((namesLeft -= names.count) >= 0) return;
+      this.onGlanced();
+      // A launch is most often for one share, which the rest would slow on storage like Android's.
+      if (!this.isHurried && !this.isStopped) await this.pause(GIVE_WAY_MS);
+      this.hurry();
+      if (this.isStopped) throw closed();
+    };
     // It makes the library's folder again if that has gone.
     await retrying(ROOT, () => scan.walk.through(ROOT, compare, { before }));
     for (const error of scan.walk.unreadable.values()) log.error('Listing a folder', error);
@@ -178,13 +202,15 @@ export class Survey {
   }
 
   private async untilQuiet(): Promise<void> {
-    const { clock } = this.tools;
-    while (!this.isStopped && Math.abs(clock.now() - this.lastUseMs) < QUIET_MS) {
-      let forget = () => {};
-      await new Promise<void>((resolve) => {
-        forget = this.stopping.add(clock.after(QUIET_MS, resolve));
-      });
-      forget();
-    }
+    const isInUse = () => Math.abs(this.tools.clock.now() - this.lastUseMs) < QUIET_MS;
+    while (!this.isStopped && isInUse()) await this.pause(QUIET_MS);
+  }
+
+  private async pause(delayMs: number): Promise<void> {
+    let undoings: (() => void)[] = [];
+    await new Promise<void>((resolve) => {
+      undoings = [this.tools.clock.after(delayMs, resolve), this.waking.add(resolve)];
+    });
+    for (const undo of undoings) undo();
   }
 }

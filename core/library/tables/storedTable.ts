@@ -98,8 +98,8 @@ export class StoredTable<
   override delete(path: string): void {
     const row = this.get(path);
     const page = row && this.pageOf.get(row);
-    super.delete(path);
     if (!page) return;
+    super.delete(path);
     page.rows.delete(row);
     page.weight -= this.weightOf(row);
     this.pageOf.delete(row);

@@ -64,7 +64,7 @@ const ANSWERERS: Answerers = {
     shape: string(),
     async answer(name, folder, { library }) {
       const path = childPath(folder, storableName(name));
-      return (await library.ensureFolder(path, folder, { avoidsOthers: true })).path;
+      return (await library.ensureFolder(path, { base: folder, avoidsOthers: true })).path;
     },
   },
   'new-folder': { shape: string(), answer: newFolder },

@@ -1,4 +1,4 @@
-import { statusLine } from '../../http/statusText';
+import { statusLine } from '../../http/writeResponse';
 
 /** Wraps properties that share a status. Gives nothing for none. */
 export function propstat<Part>(status: number, properties: Part[]): (Part | string)[] {

@@ -1,6 +1,5 @@
 import { AppError, messageOf } from '../../../errors';
 import type { ResponseStream } from '../../../http/types';
-import { pacer } from '../../../library/turns';
 import type { Entry, Library } from '../../../library/types';
 import { joinBytes } from '../../../pieces';
 import type { ClockPort, FileReader, Ports } from '../../../ports';
@@ -21,6 +20,7 @@ interface Sources {
 const SMALL_BYTES = 128 * 1024;
 const SMALL_AT_ONCE = 8;
 const HEADERS_AT_ONCE = 32;
+const STEPS_PER_TURN = 32;
 const FIRST_BYTES = 256 * 1024;
 
 const isSmall = ({ entry }: Item) => entry.size <= SMALL_BYTES && !entry.isEvicted;
@@ -35,15 +35,13 @@ export class ZipStream implements ResponseStream {
   private listedCount = 0;
   private isOver = false;
   private parts: Uint8Array[] = [];
-  private readonly pace: ReturnType<typeof pacer>;
+  private steps = 0;
 
   constructor(
     private readonly items: Item[],
     readonly length: number | null,
     private readonly sources: Sources,
-  ) {
-    this.pace = pacer(sources.clock);
-  }
+  ) {}
 
   /** Reads the start before any answer is sent, while a failure can still be told to the client. */
   async begin(): Promise<void> {
@@ -65,7 +63,7 @@ export class ZipStream implements ResponseStream {
   private async gather(wantedBytes: number): Promise<void> {
     const goal = this.written + wantedBytes;
     while (this.written < goal && !this.isOver) {
-      await this.pace();
+      if ((this.steps += 1) % STEPS_PER_TURN === 0) await this.sources.clock.yieldTurn();
       const next = this.items[this.startedCount];
       if (this.large) await this.continueLarge(this.large, goal - this.written);
       else if (!next) this.continueDirectory();
