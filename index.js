@@ -1,8 +1,10 @@
 import { registerRootComponent } from 'expo';
 
 import App from './App';
+import { logUncaught } from './platform/phone/logUncaught';
 import { registerOverlay } from './platform/phone/share/registerOverlay';
 import ShareRoot from './ShareRoot';
 
+logUncaught();
 registerRootComponent(App);
 registerOverlay(ShareRoot);

@@ -1,5 +1,7 @@
+import { logUncaught } from './platform/phone/logUncaught';
 import { extensionSheet } from './platform/phone/share/iosShare';
 import { registerSheet } from './platform/phone/share/registerSheet';
 import ShareRoot from './ShareRoot';
 
+logUncaught();
 registerSheet(ShareRoot, 'extension', extensionSheet);

@@ -133,7 +133,7 @@ export class Uploader {
           asking.then((held) => held.includes(size)),
         );
     }
-    const areHeld = await Promise.all(sizes.map((size) => heldSizes.get(size)));
+    const areHeld = await Promise.all(sizes.map(async (size) => heldSizes.get(size)));
     const hashing = items.filter((_, at) => areHeld[at]).map((item) => this.hashed(item, run));
     return (await Promise.all(hashing)).flat();
   }

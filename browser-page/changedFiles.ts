@@ -3,13 +3,13 @@
 
 export const CHANGED = 'It was changed, moved or deleted on this computer. Add it again.';
 
-/** Gives each piece to `use`. Rejects unless they add up to the size that the file was picked with. */
-export async function readPicked(file: Blob, use?: (piece: Uint8Array) => void): Promise<void> {
+/** Gives each piece to `onPiece`. Rejects unless they add up to the size that the file was picked with. */
+export async function readPicked(file: Blob, onPiece?: (piece: Uint8Array) => void): Promise<void> {
   // A stream reads ahead while the last piece is used.
   const reader = file.stream().getReader();
   let size = 0;
   for (let piece; size <= file.size && (piece = (await reader.read()).value); size += piece.length)
-    use?.(piece);
+    onPiece?.(piece);
   await reader.cancel();
   if (size !== file.size) throw new Error(CHANGED);
 }

@@ -48,7 +48,7 @@ export function detailsOf(error: unknown): string {
 }
 
 /** For `.catch`, where the work can go on without what failed. */
-export function logged(log: LogPort, doing: string): (error: unknown) => null {
+export function logged(log: Pick<LogPort, 'error'>, doing: string): (error: unknown) => null {
   return (error) => {
     log.error(doing, error);
     return null;

@@ -86,10 +86,13 @@ export interface KeyValuePort {
   write(changes: Map<string, string | null>): Promise<void>;
 }
 
-/** Standard error on a computer, the system log on a phone. Nothing is sent anywhere. */
+/** The system's log, and a small private one for Copy report. Nothing is sent anywhere. */
 export interface LogPort {
   /** `doing` names the work that failed, as in "Saving the index". Never throws. */
   error(doing: string, error: unknown): void;
+  /** The types that a share offered, and those chosen. Never throws. */
+  share(lines: string[]): void;
+  read(): { shares: string; errors: string };
 }
 
 /** Holds the server's password, apart from the other settings. */
@@ -160,6 +163,8 @@ export interface Listener {
 export interface SocketsPort {
   /** Rejects with `port-in-use`, `permission-denied` (local network access) or `failed`. */
   listen(options: ListenOptions): Promise<Listener>;
+  /** For the device check. It reaches this device alone. */
+  dialLoopback(port: number, onConnection: ListenOptions['onConnection']): Promise<void>;
 }
 
 export interface WifiAddress {
@@ -202,6 +207,25 @@ export interface StoragePort {
   icloud?: () => Promise<StorageLocation | null>;
 }
 
+export interface NetworkInterface {
+  /** As the system names it: `en0`, `wlan0`. */
+  name: string;
+  /** IPv4, dotted. */
+  address: string;
+  prefixLength: number;
+}
+
+/** What only the device check and its report ask for. */
+export interface DevicePort {
+  /** The system and the runtime, a line each. */
+  versions(): string[];
+  interfaces(): Promise<NetworkInterface[]>;
+  /** Where an item can be marked to be left out of backups. */
+  backupMarks?: { has(path: string): boolean; set(path: string): void };
+  /** Where a socket's bytes cross into JavaScript as base64. */
+  base64?: { encode(bytes: Uint8Array): string; decode(text: string): Uint8Array };
+}
+
 export interface Ports {
   files: FilesPort;
   keyValue: KeyValuePort;
@@ -214,6 +238,7 @@ export interface Ports {
   lifecycle: LifecyclePort;
   storage: StoragePort;
   log: LogPort;
+  device: DevicePort;
   /** CRC-32 as in ZIP, computed natively. `previous` is that of the bytes before these, or 0. */
   crc32(bytes: Uint8Array, previous: number): number;
 }

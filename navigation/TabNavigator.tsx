@@ -4,6 +4,7 @@ import { Icon } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { ROOT } from '../core/library/paths';
+import { DiagnosticsScreen } from '../screens/DiagnosticsScreen';
 import { FolderScreen } from '../screens/FolderScreen';
 import { PreviewScreen } from '../screens/PreviewScreen';
 import { ServerScreen } from '../screens/ServerScreen';
@@ -53,6 +54,7 @@ function SettingsStack() {
   return (
     <Settings.Navigator screenOptions={NO_HEADER}>
       <Settings.Screen name="Settings" component={SettingsScreen} />
+      <Settings.Screen name="Diagnostics" component={DiagnosticsScreen} />
     </Settings.Navigator>
   );
 }

@@ -8,7 +8,7 @@ export type RootParams = { Tabs: undefined; FolderPicker: PickerPurpose };
 export type TabParams = { FilesTab: undefined; ServerTab: undefined; SettingsTab: undefined };
 export type FilesParams = { Folder: { path: string }; Preview: { path: string } };
 export type ServerParams = { Server: undefined };
-export type SettingsParams = { Settings: undefined };
+export type SettingsParams = { Settings: undefined; Diagnostics: undefined };
 
 /** A screen in one of the tabs' stacks, which can also open what lies over the tabs. */
 export type TabScreenProps<

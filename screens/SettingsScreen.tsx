@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 
 import { Columns } from '../components/Columns';
 import { Label } from '../components/Label';
-import { Section } from '../components/rows';
+import { Row, Section } from '../components/rows';
 import { Screen } from '../components/Screen';
 import { CaptureSettings } from '../components/settings/CaptureSettings';
 import { IndexSettings } from '../components/settings/IndexSettings';
@@ -33,6 +33,14 @@ export function SettingsScreen({ navigation }: TabScreenProps<SettingsParams, 'S
           <>
             <ServerSettings />
             <IndexSettings />
+            <Section title="Help">
+              <Row
+                icon="stethoscope"
+                title="Diagnostics"
+                detail="Check this device, and copy a report"
+                onPress={() => navigation.navigate('Diagnostics')}
+              />
+            </Section>
             <Section title="About and privacy">
               {ABOUT.map((paragraph) => (
                 <Label key={paragraph} tone="quietText" style={styles.paragraph}>

@@ -11,6 +11,7 @@ import { isHidden, isWithin, rebase } from '../library/paths';
 import type { Ports } from '../ports';
 import { createWebDavServer } from '../webdav/server';
 import { bulkActions } from './bulkActions';
+import { diagnostics } from './diagnostics';
 import { fileActions } from './fileActions';
 import { Libraries } from './libraries';
 import { Notices } from './notices';
@@ -164,10 +165,12 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
   });
 
   const bulk = bulkActions(getLibrary, state, clock, retryWaitingJobs);
+  const checking = diagnostics(ports, state, options.password === undefined);
   return {
     api: {
       ...fileActions(getLibrary, state, retryWaitingJobs),
       ...bulk,
+      ...checking.api,
       ...previews(getLibrary),
       ...rebuilding(getLibrary, state, clock),
       ...settingsActions({ ports, state, server, storeSettings, selectStorage }),
@@ -189,6 +192,7 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
       await bulk.stopBulk();
       await server.dispose();
       await launching;
+      await checking.idle();
       await queue.idle();
       await settingsLock.waitForUnlock();
       await libraries.close();

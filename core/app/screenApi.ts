@@ -1,3 +1,4 @@
+import type { CheckResult } from '../diagnostics/results';
 import type { Entry, Progress, Rebuild } from '../library/types';
 import type { Settings } from '../settings';
 
@@ -78,4 +79,8 @@ export interface ScreenApi {
   cancelRebuild(): Promise<void>;
   startServer(): Promise<void>;
   stopServer(): Promise<void>;
+
+  checkDevice(): Promise<CheckResult[]>;
+  /** With the results of the last check in this run. */
+  readReport(): Promise<string>;
 }

@@ -1,3 +1,4 @@
+import { typesOf } from '../diagnostics/shareTypes';
 import { logged } from '../errors';
 import { folderLabel } from '../folderLabel';
 import type { Progress } from '../library/types';
@@ -315,6 +316,7 @@ export function startShareSession(
   share: Share,
   { handOff = queueingHandOff(ports), commit = {} }: SessionOptions = {},
 ): ShareSession {
+  ports.log.share(typesOf(share));
   const session = new Session(ports, share, handOff, commit);
   return {
     getState: () => session.state,

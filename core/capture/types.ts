@@ -27,6 +27,8 @@ export type SharedItem = SharedFile | SharedText;
 export interface Share {
   source: 'share' | 'import';
   items: SharedItem[];
+  /** For the log: the types that the sender offered, and none of its words. */
+  offers?: string[];
   /**
    * Copies one item, file to file, to a new path; also the `file:` URL of a `url` item. Rejects with
    * the reason when it is unreadable or lies in this app's private storage. iOS tells a

@@ -1,12 +1,6 @@
 import { IPv4 } from 'ipaddr.js';
 
-import type { WifiAddress } from '../ports';
-
-interface NetworkInterface {
-  name: string;
-  address: string;
-  prefixLength: number;
-}
+import type { NetworkInterface, WifiAddress } from '../ports';
 
 /**
  * The only interfaces that the server may use, by preference. Mobile data and VPNs go by too many

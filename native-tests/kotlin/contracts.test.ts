@@ -1,6 +1,7 @@
 import fs from 'node:fs';
 
 import { createPhonePorts } from '../../platform/phone/ports';
+import { describeDeviceCheck } from '../../testing/contracts/deviceCheck';
 import { describeFilesContract } from '../../testing/contracts/files';
 import { describeKeyValueContract } from '../../testing/contracts/keyValue';
 import { describeSocketsContract } from '../../testing/contracts/sockets';
@@ -18,5 +19,7 @@ describeKeyValueContract('Java', async () => {
   await keyValue.write(new Map([...(await keyValue.read(''))].map(([key]) => [key, null])));
   return keyValue;
 });
+
+describeDeviceCheck('Kotlin and Java', createPhonePorts);
 
 describeSocketsContract('Java', () => createPhonePorts().sockets);

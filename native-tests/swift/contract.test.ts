@@ -1,4 +1,5 @@
 import { createPhonePorts } from '../../platform/phone/ports';
+import { describeDeviceCheck } from '../../testing/contracts/deviceCheck';
 import { describeFilesContract } from '../../testing/contracts/files';
 import { newIphone } from './iphone';
 
@@ -7,6 +8,8 @@ describeFilesContract('Swift', () => {
   const { files, storage } = createPhonePorts();
   return { files, folder: storage.local.root };
 });
+
+describeDeviceCheck('Swift', () => (newIphone(), createPhonePorts()));
 
 describeFilesContract('Swift on iCloud', async () => {
   newIphone();

@@ -8,11 +8,12 @@ import { Mutex } from 'async-mutex';
 import { AppError } from '../../core/errors';
 import type { Ports, SecretPort, WifiAddress } from '../../core/ports';
 import { clock } from './clock';
+import { device } from './device';
 import { replaceDurably } from './durable';
 import { createDesktopFiles } from './files';
 import type { Home } from './home';
 import { createDesktopKeyValue } from './keyValue';
-import { log } from './log';
+import { logIn } from './log';
 import { desktopProcess } from './processes';
 import { createDesktopSockets } from './sockets';
 import { translating } from './systemErrors';
@@ -41,7 +42,8 @@ export function createDesktopPorts(home: Home, wifi: WifiAddress | null): Ports 
   const never = () => () => undefined;
   return {
     clock,
-    log,
+    log: logIn(`${home.private}/log`),
+    device,
     crc32,
     files: createDesktopFiles(),
     keyValue: createDesktopKeyValue(home.state),

@@ -1,10 +1,10 @@
 import { once } from 'node:events';
-import { createServer, type AddressInfo, type Socket } from 'node:net';
+import { connect, createServer, type AddressInfo, type Socket } from 'node:net';
 
 import { AppError, messageOf } from '../../core/errors';
 import type { Connection, ListenOptions, SocketsPort } from '../../core/ports';
 import { log } from './log';
-import { systemCodeOf } from './systemErrors';
+import { systemCodeOf, translating } from './systemErrors';
 
 const PEER_LEFT = ['ECONNRESET', 'EPIPE'];
 
@@ -32,7 +32,7 @@ function connectionOf(socket: Socket): Connection {
   };
 }
 
-function accept(socket: Socket, options: ListenOptions): void {
+function accept(socket: Socket, options: Pick<ListenOptions, 'onConnection'>): void {
   // 'close' follows every error, and is all that core needs to know.
   socket.on('error', (error) => {
     if (!PEER_LEFT.includes(systemCodeOf(error))) log.error('Using a connection', error);
@@ -45,6 +45,11 @@ function accept(socket: Socket, options: ListenOptions): void {
 
 export function createDesktopSockets(): SocketsPort {
   return {
+    dialLoopback: translating(async (port, onConnection) => {
+      const socket = connect({ host: '127.0.0.1', port, noDelay: true });
+      await once(socket, 'connect');
+      accept(socket, { onConnection });
+    }),
     async listen(options) {
       const server = createServer({ allowHalfOpen: true, noDelay: true }, (socket) =>
         accept(socket, options),

@@ -1,6 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { crc32 } from 'node:zlib';
 
+import { createLog } from '../../core/diagnostics/keptLog';
 import { createListeners } from '../../core/listeners';
 import type { LifecycleEvent, Ports, WifiAddress } from '../../core/ports';
 import { MemoryClock } from './clock';
@@ -31,10 +32,28 @@ export function createMemoryPorts({ realTimers = false, icloud = false } = {}) {
     },
   };
   const errors: { doing: string; error: unknown }[] = [];
+  const texts = new Map<string, string>();
+  const read = (name: string) => texts.get(name) ?? '';
+  const kept = createLog(() => {}, {
+    read,
+    replace: (name, text) => void texts.set(name, text),
+    append: (name, text) => (texts.set(name, read(name) + text), Buffer.byteLength(read(name))),
+  });
   const ports = {
     clock,
     crc32,
-    log: { errors, error: (doing: string, error: unknown) => void errors.push({ doing, error }) },
+    log: {
+      ...kept,
+      errors,
+      error(doing: string, error: unknown) {
+        errors.push({ doing, error });
+        kept.error(doing, error);
+      },
+    },
+    device: {
+      versions: () => ['In memory'],
+      interfaces: async () => (wifi ? [{ name: 'wlan0', address: wifi.ip, prefixLength: 8 }] : []),
+    },
     lifecycle,
     files,
     keyValue: new MemoryKeyValue(files),

@@ -105,6 +105,19 @@ export function createMemorySockets(): MemorySockets {
       if (!listener) throw new Error(`Nothing listens on port ${port}`);
       return openPipe(listener, remoteAddress);
     },
+    async dialLoopback(port, onConnection) {
+      const pipe = sockets.connect(port);
+      const events = onConnection({
+        remoteAddress: '127.0.0.1',
+        write: (...parts) => new Promise((done) => pipe.write(Buffer.concat(parts), () => done())),
+        pause: () => pipe.pause(),
+        resume: () => pipe.resume(),
+        end: () => pipe.end(),
+        destroy: () => pipe.destroy(),
+      });
+      pipe.on('data', (bytes: Uint8Array) => events.onData(bytes));
+      pipe.on('end', () => events.onEnd()).on('close', () => events.onClose());
+    },
     hostOf: (port) => listeners.get(port)?.host ?? null,
     killListener(port, error) {
       const listener = listeners.get(port);

@@ -4,6 +4,7 @@ import { logged } from '../../core/errors';
 import type { Ports, StorageLocation } from '../../core/ports';
 import { iosNative, native } from '../../modules/capture-native';
 import { clock } from './clock';
+import { createDevice } from './device';
 import { withCaseRenames } from './files/caseRenames';
 import { androidDiskNames, iosDiskNames, withDiskNames } from './files/diskNames';
 import { downloaded, withIcloud } from './files/icloudFiles';
@@ -38,6 +39,7 @@ export function createPhonePorts(): PhonePorts {
     random,
     clock,
     log,
+    device: createDevice(),
     crc32: (bytes, previous) => (bytes.length === 0 ? previous : native.crc32(bytes, previous)),
     process: isIos ? createIosProcess() : createAndroidProcess(),
     sockets,

@@ -18,7 +18,12 @@ export const TurboModuleRegistry = { get, getEnforcing: get };
 
 export const Platform = {
   Version: 34 as number | string,
-  constants: {},
+  constants: {
+    reactNativeVersion: { major: 0, minor: 86, patch: 3 },
+    Release: '14',
+    Manufacturer: 'Stand-in',
+    Model: 'phone',
+  },
   get OS() {
     return device.os;
   },

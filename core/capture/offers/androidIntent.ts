@@ -1,3 +1,4 @@
+import { typeName } from '../../diagnostics/shareTypes';
 import { mimeTypeOf, UNKNOWN_TYPE } from '../../library/mimeTypes';
 import { nameOf } from '../../library/paths';
 import { isWebLink } from '../../webLink';
@@ -38,6 +39,20 @@ export async function itemsOfIntent(intent: SendIntent, describe: Describe): Pro
   // Beside files, a subject is the sender's boilerplate for e-mail, and text is a caption.
   if (streams.length > 0) return [...streams, ...newTexts(texts, streams)];
   return withSubject(intent.subject, texts);
+}
+
+export function describeOffer({
+  type,
+  subject,
+  texts,
+  streams,
+  clipTexts,
+  clipUris,
+}: SendIntent): string {
+  const counts = Object.entries({ streams, texts, clipUris, clipTexts }).map(
+    ([name, { length }]) => `${name} ${length}`,
+  );
+  return `Offered ${typeName(type)}: ${counts.join(', ')}${subject ? ', a subject' : ''}`;
 }
 
 /** A picture, or beside a link anything that neither its type nor its name shows to be a document. */

@@ -1,3 +1,4 @@
+import { typeName } from '../../diagnostics/shareTypes';
 import { logged } from '../../errors';
 import { splitExtension } from '../../library/names';
 import { nameOf } from '../../library/paths';
@@ -78,18 +79,26 @@ export async function shareOfExtensionItems(
     return { ...file, kind: isImage(type) ? 'image' : type.isMovie ? 'video' : file.kind };
   }
 
+  const attachments = extensionItems.flatMap((item) => item.attachments);
   const items = await Promise.all(
-    extensionItems
-      .flatMap((item) => item.attachments)
-      .flatMap((attachment, index) =>
-        chooseRepresentations(attachment).map((choice) => itemOf(attachment, index, choice)),
-      ),
+    attachments.flatMap((attachment, index) =>
+      chooseRepresentations(attachment).map((choice) => itemOf(attachment, index, choice)),
+    ),
   );
   return {
     source: 'share',
     items: withCaptions(items, extensionItems),
+    offers: attachments.map(describeOffer),
     copy: (uri, destination) => (copiers.get(uri) ?? loader.copyUri)(uri, destination),
   };
+}
+
+function describeOffer(attachment: Attachment): string {
+  const offered = attachment.types.map(({ identifier }) => typeName(identifier));
+  const chosen = chooseRepresentations(attachment).map(
+    ({ type, form }) => `${typeName(type.identifier)} as ${form}`,
+  );
+  return `Offered ${offered.join(', ') || 'nothing'}; chose ${chosen.join(' and ') || 'nothing'}`;
 }
 
 /** Captions are kept, but not the page's title that browsers send with a link and no file. */

@@ -27,7 +27,9 @@ async function runHost(
   const unlock = await lockHomeAsHost(home);
   process.on('exit', unlock);
   const password = process.env.SHARE_CAPTURE_PASSWORD || undefined;
-  const app = await openApp(createDesktopPorts(home, wifi), { overrides, password });
+  const ports = createDesktopPorts(home, wifi);
+  process.on('uncaughtExceptionMonitor', (error) => ports.log.error('The app', error));
+  const app = await openApp(ports, { overrides, password });
   const stopAnswering = answerRings(home, app.completeJobs);
   const stopped = new Promise((resolve) => {
     for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.once(signal, resolve);

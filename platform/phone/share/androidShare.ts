@@ -1,4 +1,4 @@
-import { itemsOfIntent } from '../../../core/capture/offers/androidIntent';
+import { describeOffer, itemsOfIntent } from '../../../core/capture/offers/androidIntent';
 import type { Share } from '../../../core/capture/types';
 import { AppError, logged } from '../../../core/errors';
 import { androidNative, native } from '../../../modules/capture-native';
@@ -18,6 +18,7 @@ export const receiveAndroidShare = guarded(async (shareId: string): Promise<Shar
   return {
     source: 'share',
     items: await itemsOfIntent(intent, describe),
+    offers: [describeOffer(intent)],
     copy: createUriCopier(),
     stopCopy,
     reportEndingTo: (path) => native.reportEndingTo(shareId, path),

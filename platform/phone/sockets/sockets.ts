@@ -55,4 +55,12 @@ function listen({ host, port, onConnection, onFailure }: ListenOptions): Promise
   });
 }
 
-export const sockets: SocketsPort = { listen };
+const dialLoopback: SocketsPort['dialLoopback'] = (port, onConnection) =>
+  new Promise((resolve, reject) => {
+    const socket = TcpSocket.createConnection({ host: '127.0.0.1', port }, () =>
+      resolve(adoptSocket(socket, onConnection)),
+    );
+    socket.on('error', (cause) => reject(new AppError('failed', messageOf(cause), { cause })));
+  });
+
+export const sockets: SocketsPort = { listen, dialLoopback };

@@ -1,0 +1,2 @@
+/** A browser's own console has them. */
+export function logUncaught(): void {}
