@@ -2,7 +2,7 @@ import { AppError } from './errors';
 import type { FilesPort } from './ports';
 
 /** The version of everything stored. docs/formats.md describes each record. */
-export const FORMAT_VERSION = 2;
+export const FORMAT_VERSION = 3;
 
 type Guard<T> = (data: unknown) => data is T;
 
@@ -23,7 +23,7 @@ export function decodeRecord<T>(text: string, isValid: Guard<T>): T | null {
   if (record.version > FORMAT_VERSION) {
     throw new AppError('newer-format', 'This data is from a newer Share Capture. Update the app.');
   }
-  // Format 2 only added fields and keys, so each reader's shape takes a record of format 1 too.
+  // Each format only added fields and keys, so a reader's shape takes the earlier ones too.
   return record.version >= 1 && isValid(record.data) ? record.data : null;
 }
 

@@ -3,8 +3,8 @@ import type { HttpRequest } from './types';
 
 /** A response that holds this much counts as one, and so does any larger. A smaller counts as a part. */
 const LARGE_BYTES = 32 * 1024 * 1024;
-/** Three of any size, with room beside them for ordinary ones. */
-const MOST_AT_ONCE = 3.5;
+/** Two of any size, with room beside them for ordinary ones. */
+const MOST_AT_ONCE = 2.5;
 /** Never refused: the limit on connections bounds their sum. */
 const SMALL_BYTES = 256 * 1024;
 

@@ -7,7 +7,8 @@ import type { Exchange } from './exchange';
 /** A listed entry, with its name and path. */
 const ENTRY_BYTES = 400;
 
-const turnsByFolder = new Map<string, Mutex>();
+/** For each folder that is being read: whose turn it is, and what the last listing held. */
+const queues = new Map<string, { turns: Mutex; bytes: number }>();
 
 /** Strong: a size and a date can both repeat, and a version cannot. */
 export function etagOf(entry: Entry): string {
@@ -22,23 +23,26 @@ export async function existingEntry({ library, path }: Exchange): Promise<Entry>
 
 /**
  * A listing's size is known only once it is in memory, so a crowd that asks for one folder takes
- * turns. Other folders never wait for it, however long its aliases take to check.
+ * turns, and those with no room are refused unread. Other folders never wait for it.
  */
 export async function entriesIn(
   { request, library }: Exchange,
   path: string,
   reach: 'list' | 'walk' = 'list',
 ): Promise<Entry[]> {
-  const key = reach + path;
-  const turns = turnsByFolder.get(key) ?? new Mutex();
-  turnsByFolder.set(key, turns);
+  const queue = queues.get(path) ?? { turns: new Mutex(), bytes: 0 };
+  queues.set(path, queue);
   try {
-    return await turns.runExclusive(async () => {
+    return await queue.turns.runExclusive(async () => {
+      const expected = queue.bytes;
+      request.reserve(expected);
       const entries = await library[reach](path);
-      request.reserve(entries.length * ENTRY_BYTES);
+      const bytes = entries.length * ENTRY_BYTES;
+      if (reach === 'list') queue.bytes = bytes;
+      request.reserve(Math.max(bytes - expected, 0));
       return entries;
     });
   } finally {
-    if (!turns.isLocked()) turnsByFolder.delete(key);
+    if (!queue.turns.isLocked()) queues.delete(path);
   }
 }

@@ -100,7 +100,7 @@ describe(`a folder of ${LISTED_FILES} files`, () => {
     const listRoot = async () =>
       (await host.send('PROPFIND', '/', { headers: { Depth: 1 } })).status;
     const sockets = await stalledClients(host, CROWD, (index) => heads[index % heads.length]);
-    // Each gets its turn once a stalled one is cut, or is told to come back.
+    // Each is served, or is told to come back.
     const answers = sockets.map((socket) => once(socket, 'readable'));
     await Promise.race(answers);
     expect(await listRoot()).toBe(207);

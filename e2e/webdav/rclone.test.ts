@@ -2,7 +2,7 @@ import { randomBytes } from 'node:crypto';
 import fs from 'node:fs';
 import { join } from 'node:path';
 
-import { temporaryFolder } from '../../testing/desktop/cli';
+import { runCli, temporaryFolder } from '../../testing/desktop/cli';
 import { photo } from '../../testing/sharing/shares';
 import { contentsOf, filesBelow, HOSTS, runClient, serve, writeTree } from './host';
 
@@ -174,4 +174,30 @@ describe.each(HOSTS)('rclone on the %s host', (kind) => {
     expect(await (await rcloneFor(host))('copy', source, ':webdav:')).toContain('Copied (new)');
     expect(host.onDisk()).toEqual(['Inbox/held.png']);
   });
+});
+
+it("the manual's recipe pulls and clears, and never overwrites an earlier pull", async () => {
+  const manual = fs.readFileSync(join(__dirname, '../../docs/connecting.md'), 'utf8');
+  const [setUp, pull] = [/^rclone config create .*\\\n.*/m, /^rclone move phone:Inbox .*/m].map(
+    (line) => line.exec(manual)[0],
+  );
+  const host = await serve();
+  const cwd = temporaryFolder();
+  const run = async (line) =>
+    expect(await runClient('sh', ['-c', line], { cwd })).toMatchObject({ status: 0 });
+  await run(setUp.replace(/http:\S+/, host.url).replace('PASSWORD', host.password));
+  for (const text of ['first', 'other']) {
+    const scan = join(writeTree(temporaryFolder(), { 'Scan.txt': text }), 'Scan.txt');
+    await runCli(['add', '--home', host.home, scan]);
+    await host.send('PUT', '/Inbox/twin.txt', { body: text });
+    await run(pull);
+    expect(host.onDisk()).toEqual([]);
+  }
+  const pulled = filesBelow(cwd).filter((path) => path.endsWith('.txt'));
+  expect(pulled.map((path) => fs.readFileSync(join(cwd, path), 'utf8')).sort()).toEqual([
+    'first',
+    'first',
+    'other',
+    'other',
+  ]);
 });

@@ -149,3 +149,12 @@ it('does not say that it accepted a date which storage refused', async () => {
     expect([status, headers['x-oc-mtime']]).toEqual([201, undefined]);
   }
 });
+
+it('gives the time added as creationdate, whatever the date that was sent', async () => {
+  const { put, list, ports } = await openDav();
+  const added = `${new Date(ports.clock.now()).toISOString().slice(0, -5)}Z`;
+  for (const path of ['/a', '/twin']) await put(path, 'old', { 'X-OC-Mtime': 1_500_000_000 });
+  ports.clock.advance(86_400_000);
+  const listing = await list('/');
+  expect([listing['/a'].creationdate, listing['/twin'].creationdate]).toEqual([added, added]);
+});

@@ -18,6 +18,7 @@ function portsOnCopyOf(format: number) {
 it.each([
   [1, []],
   [2, [{ items: ['/Gone/twin.txt'] }]],
+  [3, [{ items: ['/Gone/twin.txt'] }]],
 ])('opens a home of format %i whole', async (format, notices) => {
   const ports = portsOnCopyOf(format);
   const app = await openApp(ports);
@@ -58,3 +59,19 @@ it('keeps the date of an alias whose folder has a new identity, as in any copy o
   });
   await app.close();
 });
+
+it.each([
+  [2, 1799237598504, 1799237598504],
+  [3, 1799620825394, 1799620825452],
+])(
+  'gives the items of a home of format %i the best time added that it knows',
+  async (format, ...times) => {
+    const app = await openApp(portsOnCopyOf(format));
+    await app.api.refresh();
+    const entries = await Promise.all(
+      ['/Notes/Shopping list.txt', '/again.txt'].map(app.api.describe),
+    );
+    expect(entries.map(({ createdMs }) => createdMs)).toEqual(times);
+    await app.close();
+  },
+);
