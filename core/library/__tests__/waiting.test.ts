@@ -1,4 +1,5 @@
 import { createMemoryPorts } from '../../../platform/memory/ports';
+import { until } from '../../../testing/server/httpClient';
 import {
   capture,
   fill,
@@ -91,6 +92,19 @@ describe('a share at launch', () => {
     },
     5000,
   );
+
+  it.each([
+    ['a moment has passed', ({ clock }) => clock.advance(2000)],
+    ['an upload needs it', (_, library) => upload(library, '/new', 'upload')],
+  ])('has storage to itself, and the scan goes on once %s', async (_, goOn) => {
+    const ports = await closedWith(numbered('/Inbox', 1000));
+    const listed = watch(ports, 'list');
+    const library = await launchTestLibrary(ports);
+    await capture(library, 'a', 'new');
+    expect(listed).not.toContain('/Inbox');
+    await goOn(ports, library);
+    await until(() => listed.includes('/Inbox'));
+  });
 
   it.each([
     ['a small library', numbered('/Old', 100)],

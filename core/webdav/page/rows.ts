@@ -3,7 +3,7 @@ import escapeHtml from 'escape-html';
 import { filesize } from 'filesize';
 
 import { logged } from '../../errors';
-import { isText, LINK_TYPE, mimeTypeOf, opensInBrowser } from '../../library/mimeTypes';
+import { LINK_TYPE, mimeTypeOf, opensInBrowser } from '../../library/mimeTypes';
 import type { Entry } from '../../library/types';
 import { readLink } from '../../linkFile';
 import type { Exchange } from '../exchange';
@@ -41,5 +41,6 @@ export async function rowOf(entry: Entry, folderHref: string, exchange: Exchange
   if (url)
     return row('link', `href="${url}" target="_blank" rel="noreferrer"`, `<small>${url}</small>`);
   if (!opensInBrowser(entry.name)) return row('file', download);
-  return row(isText(entry.name) ? 'text' : 'media', `href="${href}"`);
+  const isMedia = /^(image|video|audio)/.test(mimeTypeOf(entry.name));
+  return row(isMedia ? 'media' : 'text', `href="${href}"`);
 }
