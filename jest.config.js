@@ -4,7 +4,9 @@ const onNode = {
   testEnvironment: 'node',
   transform: { '\\.(ts|js|mjs)$': '<rootDir>/testing/jest/esbuildTransform.js' },
   // These ship as ES modules only.
-  transformIgnorePatterns: ['/node_modules/(?!(mime|plist|birpc|p-limit|yocto-queue|@exodus/bytes)/)'],
+  transformIgnorePatterns: [
+    '/node_modules/(?!(mime|plist|birpc|p-limit|yocto-queue|@exodus/bytes)/)',
+  ],
   modulePathIgnorePatterns: ['<rootDir>/dist/'],
 };
 
@@ -14,7 +16,9 @@ module.exports = {
     {
       ...onNode,
       displayName: 'core',
-      testMatch: ['<rootDir>/{core,browser-page,platform/desktop,platform/memory}/**/__tests__/*.test.ts'],
+      testMatch: [
+        '<rootDir>/{core,browser-page,platform/desktop,platform/memory}/**/__tests__/*.test.ts',
+      ],
     },
     require('./testing/jest/interfaceProject'),
     require('./testing/jest/phoneProject')(onNode),
