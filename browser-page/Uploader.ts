@@ -31,16 +31,21 @@ interface Run {
 // A group shares its questions. Small ones let the phone verify some while the next are hashed.
 const GROUP_BYTES = 8 * 1024 * 1024;
 const GROUPS_AT_ONCE = 8;
+const MEASURED_AT_ONCE = 8;
 const PARCEL_BYTES = 2 * 1024 * 1024;
 // From this size on, it pays to look for a twin among the files just sent.
 const LARGE_BYTES = 256 * 1024;
 
 export const sizeOf = ({ file }: Upload) => file?.size ?? 0;
 
+function* slicesOf<One>(all: One[], length: number) {
+  for (let start = 0; start < all.length; start += length) yield all.slice(start, start + length);
+}
+
 function* runsOf<One>(all: One[], mostBytes: number, bytesOf: (one: One) => number) {
   let [run, bytes]: [One[], number] = [[], 0];
   for (const one of all) {
-    if (run.length === MOST_ITEMS || (run.length > 0 && bytes + bytesOf(one) > mostBytes)) {
+    if (run.length > 0 && bytes + bytesOf(one) > mostBytes) {
       yield run;
       [run, bytes] = [[], 0];
     }
@@ -66,11 +71,14 @@ export class Uploader {
     const running = [];
     // Browsers give a folder's files in the order of the disk.
     const ordered = inNameOrder(uploads, ({ label }) => label);
-    for (const group of runsOf(ordered, GROUP_BYTES, sizeOf)) {
-      observer.onMeasured(group);
-      running.push(this.whenGroupMayStart(() => this.uploadGroup(group, run)));
-      // The first look at a file's size blocks the page, so earlier groups get their turns between.
-      if (group.length === MOST_ITEMS) await nextTurn();
+    for (const slice of slicesOf(ordered, MOST_ITEMS)) {
+      // The first look at a file's size blocks the page, so requests get their turns in between.
+      for (const few of slicesOf(slice, MEASURED_AT_ONCE)) {
+        observer.onMeasured(few);
+        await nextTurn();
+      }
+      for (const group of runsOf(slice, GROUP_BYTES, sizeOf))
+        running.push(this.whenGroupMayStart(() => this.uploadGroup(group, run)));
     }
     await Promise.all(running);
   }

@@ -174,7 +174,8 @@ export async function openApp(ports: Ports, options: AppOptions = {}): Promise<A
       ...previews(getLibrary),
       ...rebuilding(getLibrary, state, clock),
       ...settingsActions({ ports, state, server, storeSettings, selectStorage }),
-      refresh,
+      // The launch's scan gives way to a share, but not when the user is waiting for it.
+      refresh: async () => void (await Promise.all([getLibrary().ready, refresh()])),
       dismissNotice: (id) => notices.dismiss(id),
       redirectJob: (jobId, folder) => queue.redirect(jobId, folder).then(lateVerdictOf),
       discardJob: (jobId) => queue.discard(jobId),

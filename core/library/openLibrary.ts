@@ -34,7 +34,7 @@ type LibraryPorts = Pick<Ports, 'files' | 'keyValue' | 'clock' | 'random' | 'log
 
 /** The library together with the upkeep that only the app itself does. */
 export interface OpenLibrary extends Library {
-  /** Settles when the checks at launch are done. New files may still be waiting to be hashed. */
+  /** Hurries the checks at launch, and settles when they are done. New files may still be waiting to be hashed. */
   readonly ready: Promise<void>;
   /** Looks again for changes made from outside. Never rejects. */
   catchUp(): Promise<void>;
