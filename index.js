@@ -1,7 +1,7 @@
 import { registerRootComponent } from 'expo';
 
 import App from './App';
-import { logUncaught } from './platform/phone/logUncaught';
+import { logUncaught } from './platform/logUncaught';
 import { registerOverlay } from './platform/phone/share/registerOverlay';
 import ShareRoot from './ShareRoot';
 

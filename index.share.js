@@ -1,4 +1,4 @@
-import { logUncaught } from './platform/phone/logUncaught';
+import { logUncaught } from './platform/logUncaught';
 import { extensionSheet } from './platform/phone/share/iosShare';
 import { registerSheet } from './platform/phone/share/registerSheet';
 import ShareRoot from './ShareRoot';

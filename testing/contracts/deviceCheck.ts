@@ -56,7 +56,7 @@ const FAULTS = [
   ],
   [
     'clock',
-    ({ after }) => ({ after: (ms, call) => after(ms === 100 ? 0 : ms, call) }),
+    ({ after }) => ({ after: (ms, call) => (ms === 100 ? call() : after(ms, call)) }),
     /A timer of 100 ms ended after/,
   ],
   ['process', () => ({ isAlive: () => false }), /This process is alive: saw false/],

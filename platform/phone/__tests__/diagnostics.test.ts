@@ -7,7 +7,7 @@ import { HOSTS } from '../../../testing/sharing/hosts';
 import { temporaryFolder } from '../../../testing/desktop/cli';
 import { runSheet } from '../../../testing/sharing/shares';
 import { log } from '../log';
-import { logUncaught } from '../logUncaught';
+import { logUncaught } from '../../logUncaught';
 import { createPhonePorts } from '../ports';
 
 for (const os of BOTH) describeDeviceCheck(os, () => (newPhone(os), createPhonePorts()));

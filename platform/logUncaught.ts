@@ -1,4 +1,4 @@
-import { log } from './log';
+import { log } from './phone/log';
 
 interface Hermes {
   enablePromiseRejectionTracker?(options: {
