@@ -36,6 +36,10 @@ const CHANGES = {
   moves: (path) => fs.renameSync(path, `${path}.moved`),
 };
 
+const IS_UNDER_POINTER = `const [element] = arguments;
+  const { x, y, width, height } = element.getBoundingClientRect();
+  return element.contains(document.elementFromPoint(x + width / 2, y + height / 2));`;
+
 describe.each(BROWSER_NAMES)('in %s', (name) => {
   let browser;
   beforeAll(async () => void (browser = await startBrowser(name)));
@@ -44,6 +48,15 @@ describe.each(BROWSER_NAMES)('in %s', (name) => {
   const find = (css) => browser.driver.wait(until.elementLocated(By.css(css)), PATIENCE_MS);
   const textOf = async (css) => (await find(css)).getAttribute('textContent');
   const totals = () => textOf('#batch[data-state=done] #totals');
+
+  /** A new or moved row counts as visible at once, but takes no click until it has been drawn. */
+  async function drawn(css) {
+    const element = await find(css);
+    const isDrawn = () => browser.driver.executeScript(IS_UNDER_POINTER, element);
+    await browser.driver.wait(isDrawn, PATIENCE_MS);
+    return element;
+  }
+  const click = async (css) => (await drawn(css)).click();
 
   async function visit(files = {}, at = '') {
     const host = await serve({ files });
@@ -99,12 +112,9 @@ describe.each(BROWSER_NAMES)('in %s', (name) => {
 
   it('sorts, and ticks a range with a shift-click', async () => {
     await visit({ a: '1', b: '333', c: '22', d: '4444' });
-    await (await find('th[data-key=size] button')).click();
-    // WebKit draws rows that have moved a frame later.
-    await browser.driver
-      .wait(until.elementIsVisible(await find('[aria-label=d]')), PATIENCE_MS)
-      .click();
-    const last = await find('[aria-label=c]');
+    await click('th[data-key=size] button');
+    await click('[aria-label=d]');
+    const last = await drawn('[aria-label=c]');
     await browser.driver.actions().keyDown(Key.SHIFT).click(last).keyUp(Key.SHIFT).perform();
     const ticked =
       "return [...document.querySelectorAll('tbody :checked')].map((box) => box.getAttribute('aria-label'))";
@@ -125,7 +135,7 @@ describe.each(BROWSER_NAMES)('in %s', (name) => {
     expect(await totals()).toBe('16 skipped (3 hidden)');
 
     await open('Trip/');
-    await (await find('#download-folder')).click();
+    await click('#download-folder');
     const cwd = temporaryFolder();
     await runClient('unzip', ['-q', await downloaded('Trip.zip')], { cwd });
     expect(await runClient('diff', ['-r', tree, join(cwd, 'Trip')])).toEqual({
@@ -136,10 +146,10 @@ describe.each(BROWSER_NAMES)('in %s', (name) => {
 
   it('downloads a file under its own name, and a selection as one ZIP', async () => {
     await visit({ 'Docs/README': 'text', 'Docs/other': 'other' }, 'Docs/');
-    await (await find('[title="Download README"]')).click();
+    await click('[title="Download README"]');
     expect(fs.readFileSync(await downloaded('README'), 'utf8')).toBe('text');
-    await (await find('[aria-label=other]')).click();
-    await (await find('#selection .main')).click();
+    await click('[aria-label=other]');
+    await click('#selection .main');
     const { output } = await runClient('unzip', ['-Z1', await downloaded('Docs.zip')]);
     expect(output).toBe('Docs/\nDocs/other\n');
   });
@@ -156,7 +166,7 @@ describe.each(BROWSER_NAMES)('in %s', (name) => {
     };
     let range;
     relay.onData = (bytes) => void (range ??= /^range: bytes=(\d+)-/im.exec(bytes)?.[1]);
-    await (await find('[title="Download video.bin"]')).click();
+    await click('[title="Download video.bin"]');
     await browser.driver.setContext('chrome');
     const retry = `return (async () => {
       const last = (await (await Downloads.getList(Downloads.ALL)).getAll()).at(-1);
